@@ -8,6 +8,7 @@ import { createHttp } from '../../apps/mobile/src/api/http.ts';
 import { createServerClock } from '../../apps/mobile/src/api/serverClock.ts';
 import { startDraft, valuesOf } from '../../apps/mobile/src/features/ride-editor/drafts/draft.ts';
 import { createDrafts } from '../../apps/mobile/src/features/ride-editor/drafts/drafts.ts';
+import { catchUp } from '../../apps/mobile/src/features/ride-editor/drafts/edits.ts';
 import {
   describeSaveError,
   FILE_GONE,
@@ -77,6 +78,16 @@ function createPhone() {
   return Object.assign(phone, { pick, launch, newDraft });
 }
 
+/** An edit draft of this ride, as the editor begins it, with these changes typed in. */
+function editOf(ride, changes) {
+  const draft = startDraft(ride.id, false, valuesOf(ride));
+  return { ...draft, values: { ...draft.values, ...changes } };
+}
+
+const editElsewhere = async ({ id }, changes) =>
+  bodyOf(await leader.call('PATCH', `/rides/${id}`, changes));
+const addPhotoElsewhere = async ({ id }) =>
+  bodyOf(await leader.call('POST', `/rides/${id}/photo`, fileForm(photo)));
 const draftIn = (drafts, { rideId }) => drafts.state.getState().byRideId[rideId];
 const problemOf = (save) => save.then(() => assert.fail('It was saved'), describeSaveError);
 
@@ -181,12 +192,66 @@ test('an edit sends its details before its files, and never unpublishes the ride
   const phone = createPhone();
   const drafts = await phone.launch();
   const ride = await leader.postRide({ publish: true });
-  const values = { ...valuesOf(ride), meetingName: 'North gate', photo: phone.pick(photo) };
+  const draft = editOf(ride, { meetingName: 'North gate', photo: phone.pick(photo) });
   phone.lose = { request: 3 };
-  await assert.rejects(drafts.save(startDraft(ride.id, false, values)), { step: 'photo' });
+  await assert.rejects(drafts.save(draft), { step: 'photo' });
 
   const { meetingName, publish } = await onServer(ride.id);
   assert.deepEqual({ meetingName, publish }, { meetingName: 'North gate', publish: true });
+});
+
+test('an old draft saves what was changed in it, and leaves what another phone changed', async () => {
+  const phone = createPhone();
+  const ride = await leader.postRide({ publish: true });
+  // A photo that was picked and removed again is no change.
+  (await phone.launch()).write(editOf(ride, { title: 'New Moon Ride', photo: { kind: 'none' } }));
+  const startAt = toIso(Date.now() + 5 * HOUR_MS);
+  await editElsewhere(ride, { startAt, meetingName: 'North gate', publish: false });
+  const theirs = await addPhotoElsewhere(ride);
+
+  const drafts = await phone.launch();
+  const saved = await drafts.save(draftIn(drafts, { rideId: ride.id }));
+  assert.deepEqual(saved, { ...theirs, title: 'New Moon Ride', updatedAt: saved.updatedAt });
+});
+
+test("a reopened draft shows the rest as it is now, and keeps a meeting point's name and pin together", async () => {
+  const ride = await leader.postRide();
+  const draft = editOf(ride, { title: 'Mine', meetingLat: ride.meetingLat + 0.01 });
+  await editElsewhere(ride, { title: 'Theirs', description: 'Rain', meetingName: 'North gate' });
+
+  const { values } = catchUp(draft, await addPhotoElsewhere(ride));
+  assert.deepEqual(values, { ...draft.values, description: 'Rain', photo: { kind: 'saved' } });
+});
+
+test('a change that is taken back after a save stopped halfway is taken back on the server', async () => {
+  const phone = createPhone();
+  const drafts = await phone.launch();
+  const ride = await leader.postRide();
+  phone.lose = { reply: 3 };
+  const regretted = editOf(ride, { title: 'New Moon Ride', photo: phone.pick(photo) });
+  await assert.rejects(drafts.save(regretted), { step: 'photo' });
+
+  const { title, photoUrl } = await drafts.save(editOf(ride, {}));
+  assert.deepEqual([title, photoUrl], [ride.title, null]);
+});
+
+test('a draft that version 1.0 stored opens whole, and saves whole', async () => {
+  const phone = createPhone();
+  const ride = await leader.postRide();
+  const values = {
+    ...rideDetails(server, { title: 'Old draft', description: 'From 1.0', publish: false }),
+    route: { kind: 'saved' },
+    photo: phone.pick(photo),
+  };
+  const value = { rideId: ride.id, isNew: false, values, unfinished: false, uploaded: {} };
+  await phone.storage.setItem(`drafts/${ride.id}`, JSON.stringify({ version: 1, value }));
+
+  const drafts = await phone.launch();
+  const draft = catchUp(draftIn(drafts, value), ride);
+  assert.deepEqual(draft.values, values);
+  const { title, description, publish, photoUrl } = await drafts.save(draft);
+  assert.deepEqual([title, description, publish], ['Old draft', 'From 1.0', false]);
+  assert.ok(photoUrl);
 });
 
 test('drafts go with their files once their ride has started or gone; a new one stays', async () => {

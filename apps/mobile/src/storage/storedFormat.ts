@@ -1,6 +1,6 @@
 import { z } from 'zod';
 
-/** Raise it, and convert the older form in `decodeStored`, when a stored shape changes. */
+/** Raise it, and convert the older form in `decodeStored`, when that form no longer parses. */
 const FORMAT_VERSION = 1;
 
 const envelopeSchema = z.object({ version: z.literal(FORMAT_VERSION), value: z.unknown() });

@@ -32,7 +32,7 @@ export function useSave(
   const progress = useStore(drafts.state, (state) => state.progress[start.rideId]);
   const [problem, setProblem] = useState<SaveProblem | null>(null);
   const saving = useMutation<unknown, SaveError, RideFormValues>({
-    mutationFn: (values) => drafts.save({ ...start, values }),
+    mutationFn: (values) => drafts.save({ ...form.getDraft(), values }),
     onSuccess: () => notify(start.isNew ? 'Ride posted' : 'Changes saved'),
   });
 
@@ -49,7 +49,7 @@ export function useSave(
     saving.mutate(values, { onSuccess: onSaved, onError: showError });
 
   // The editor was left during a save, and opened again before its end.
-  const joinRunningSave = useEffectEvent(() => progress && send(start.values));
+  const joinRunningSave = useEffectEvent(() => progress && send(form.getValues()));
   useEffect(() => joinRunningSave(), []);
 
   const { subscribe } = form;

@@ -32,6 +32,7 @@ const formValuesSchema = z.object({
   photo: attachmentSchema,
 });
 export type RideFormValues = z.infer<typeof formValuesSchema>;
+export type FieldName = keyof RideFormValues;
 
 export const draftSchema = z.object({
   /** For a new ride, made on the phone, so that every try at saving finishes the same ride. */
@@ -39,6 +40,10 @@ export const draftSchema = z.object({
   /** True until a first save has finished, though the server may have part of the ride. */
   isNew: z.boolean(),
   values: formValuesSchema,
+  /** The ride that `values` are an edit of. Null for a new ride, and in a draft of version 1.0. */
+  base: formValuesSchema.nullable().default(null),
+  /** The fields that an unfinished save may have changed on the server. */
+  sent: z.array(formValuesSchema.keyof()).default([]),
   /** A save began and did not end. */
   unfinished: z.boolean(),
   /** The server's key for each picked file that has arrived, by the file's id. */
@@ -47,7 +52,8 @@ export const draftSchema = z.object({
 export type RideDraft = z.infer<typeof draftSchema>;
 
 export function startDraft(rideId: string, isNew: boolean, values: RideFormValues): RideDraft {
-  return { rideId, isNew, values, unfinished: false, uploaded: {} };
+  const base = isNew ? null : values;
+  return { rideId, isNew, values, base, sent: [], unfinished: false, uploaded: {} };
 }
 
 /** Starts on the first full hour that is at least half an hour away. */
@@ -68,7 +74,12 @@ export function blankValues(timezone: string, publish: boolean, now: number): Ri
 }
 
 export function valuesOf(ride: Ride): RideFormValues {
-  return formValuesSchema.parse({ ...ride, route: { kind: 'saved' }, photo: { kind: 'saved' } });
+  const attached = (key: string | null): Attachment => ({ kind: key ? 'saved' : 'none' });
+  return formValuesSchema.parse({
+    ...ride,
+    route: attached(ride.routeFileKey),
+    photo: attached(ride.photoKey),
+  });
 }
 
 export function pickedFiles(draft: RideDraft | undefined): LocalFile[] {

@@ -19,7 +19,7 @@ export interface Drafts {
   restore: () => Promise<void>;
   /** Lets go of the drafts, so that a save under way does not go on under the next account. */
   close: () => void;
-  /** Takes the draft's values, and keeps what is known of earlier tries at saving it. */
+  /** Takes the draft's values and base, and keeps what is known of earlier tries at saving it. */
   write: (draft: RideDraft) => void;
   drop: (rideId: string) => Promise<void>;
   /** Drops the drafts of rides that are gone or can no longer be edited. */
@@ -56,11 +56,11 @@ export function createDrafts({ storage, onRide, ...parts }: DraftsParts): Drafts
   }
 
   function withHistory(draft: RideDraft): RideDraft {
-    return { ...(find(draft.rideId) ?? draft), values: draft.values };
+    return { ...(find(draft.rideId) ?? draft), values: draft.values, base: draft.base };
   }
 
   async function runSave(draft: RideDraft): Promise<Ride> {
-    const { rideId } = draft;
+    const { rideId, unfinished, sent } = draft;
     const onProgress = (progress?: SaveProgress): void =>
       state.setState((current) => ({ progress: { ...current.progress, [rideId]: progress } }));
     async function remember(change: Partial<RideDraft>): Promise<void> {
@@ -75,7 +75,7 @@ export function createDrafts({ storage, onRide, ...parts }: DraftsParts): Drafts
       await replace(rideId);
       return ride;
     } catch (error) {
-      if (changedNothing(error) && find(rideId)) await remember({ unfinished: draft.unfinished });
+      if (changedNothing(error) && find(rideId)) await remember({ unfinished, sent });
       throw error;
     } finally {
       onProgress();

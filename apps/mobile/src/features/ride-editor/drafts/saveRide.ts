@@ -9,10 +9,12 @@ import type { FileStore } from '../../../platform/files.ts';
 import {
   ATTACHMENT_NAMES,
   type AttachmentName,
+  type FieldName,
   type PickedFile,
   pickedFiles,
   type RideDraft,
 } from './draft.ts';
+import { editedFields } from './edits.ts';
 
 export type SaveStep = 'routeCheck' | 'details' | AttachmentName | 'publish';
 
@@ -52,15 +54,15 @@ const fileCalls = {
   photo: { key: 'photoKey', upload: 'uploadPhoto', remove: 'removePhoto' },
 } as const;
 
-function changesFrom(ride: Ride, details: RideDetails): RideChanges {
+function changesFrom(ride: Ride, details: RideDetails, edited: FieldName[]): RideChanges {
   const names = Object.keys(details) as (keyof RideDetails)[];
-  const changed = names.filter((name) => details[name] !== ride[name]);
+  const changed = names.filter((name) => edited.includes(name) && details[name] !== ride[name]);
   return Object.fromEntries(changed.map((name) => [name, details[name]]));
 }
 
 /**
- * Makes the server's ride match a valid draft. Each step starts from what the server has, so it
- * can be run again after stopping anywhere. Rejects with a `SaveError`.
+ * Gives the server's ride what was edited in a valid draft. Each step starts from what the server
+ * has, so it can be run again after stopping anywhere. Rejects with a `SaveError`.
  */
 export async function saveRide(
   draft: RideDraft,
@@ -68,6 +70,7 @@ export async function saveRide(
   { onProgress, onRide, remember }: SaveListener,
 ): Promise<Ride> {
   const { rideId, isNew, values } = draft;
+  const edited = editedFields(draft);
   let { uploaded } = draft;
   let step: SaveStep = 'details';
 
@@ -82,7 +85,7 @@ export async function saveRide(
   }
 
   async function applyDetails(ride: Ride, details: RideDetails): Promise<Ride> {
-    const changes = changesFrom(ride, details);
+    const changes = changesFrom(ride, details, edited);
     return Object.keys(changes).length > 0 ? heard(await api.updateRide(rideId, changes)) : ride;
   }
 
@@ -110,7 +113,7 @@ export async function saveRide(
     }
 
     begin('details');
-    await remember({ unfinished: true });
+    await remember({ unfinished: true, sent: edited });
     // The open feed must not list a new ride before its files are as the leader wants them.
     const unpublished = { ...details, publish: false };
     const hasFiles = pickedFiles(draft).length > 0;
@@ -121,7 +124,9 @@ export async function saveRide(
     );
     ride = await applyDetails(ride, isNew && !ride.publish ? unpublished : details);
 
-    for (const name of ATTACHMENT_NAMES) ride = await applyFile(ride, name);
+    for (const name of ATTACHMENT_NAMES) {
+      if (edited.includes(name)) ride = await applyFile(ride, name);
+    }
 
     begin('publish');
     return await applyDetails(ride, details);

@@ -204,8 +204,10 @@ test('editing replaces and removes the files, and an open page follows', async (
   await app.tap('Edit');
   await app.box('Title').fill('Blue Moon Ride');
   await app.tap('Back');
+  bodyOf(await leader.call('PATCH', `/rides/${posted.id}`, { description: 'Bring lights' }));
   await app.tap('Continue');
   await expect(app.box('Title')).toHaveValue('Blue Moon Ride');
+  await expect(app.box('Description')).toHaveValue('Bring lights');
   await app.tap('Discard');
   await app.answer('Discard changes');
   await app.shows('New Moon Ride');

@@ -27,7 +27,7 @@ interface RideEditorProps {
 }
 
 export function RideEditor({ title, start, saved, navigation }: RideEditorProps): ReactElement {
-  const form = useRideForm(start, saved?.startAt);
+  const form = useRideForm(start, saved);
   const { scrollRef, contentRef, anchor, showFirst } = useFieldScroll();
   const routeState = useRouteLine(useWatch({ control: form.control, name: 'route' }), saved);
   const save = useSave(start, form, {

@@ -122,8 +122,19 @@ test('a database that falls silent does not hold up the marker either', async ()
 });
 
 test('a listening connection that dies without a sign is found out and replaced', async () => {
-  const { leader, ride, follower } = await ridingOnCutOffServer();
+  const { leader, ride, follower, socket } = await ridingOnCutOffServer();
+  await (await signInLeader(healthy, leader.email)).startRide(ride);
+  await socket.next('error');
   proxy.silenceListener();
+
+  // Meanwhile, a phone that has taken its ride back is not turned away on old news.
+  await leader.startRide(ride);
+  const positions = [newFix(healthy)];
+  const receipt = await leader
+    .on(cutOff)
+    .call('POST', `/rides/${ride.id}/positions`, { positions });
+  assert.deepEqual([receipt.body.accepted, receipt.body.sharedElsewhere], [1, undefined]);
+
   await leader.call('POST', `/rides/${ride.id}/broadcasts`, {
     clientId: randomUUID(),
     text: 'Hello?',

@@ -82,6 +82,39 @@ test('a late joiner on a server that never saw the ride gets a fix that was neve
   assert.deepEqual((await followRide(west, ride)).snapshot.position, fix);
 });
 
+test('a takeover through one server reaches the first phone on the other, and drops its later fixes', async () => {
+  const first = await signInLeader(east);
+  const second = await signInLeader(west, first.email);
+  const ride = await first.startRide();
+  const socket = await leadRide(east, ride, first);
+  const post = async (phone, ...positions) => {
+    const { serverTime, ...receipt } = bodyOf(
+      await phone.call('POST', `/rides/${ride.id}/positions`, { positions }),
+    );
+    return receipt;
+  };
+  const earlier = newFix(east);
+  // Until a takeover, any of the leader's sessions may post.
+  assert.deepEqual(await post(second, earlier), { accepted: 1, dropped: 0, status: 'live' });
+  const refused = await second.call('POST', `/rides/${ride.id}/start`, { takeOver: false });
+  assert.equal(bodyOf(refused, 409).code, 'shared_elsewhere');
+
+  assert.equal((await second.startRide(ride)).updatedAt, ride.updatedAt);
+  assert.equal((await socket.next('error')).code, 'shared_elsewhere');
+  await clock.advance(1000);
+  socket.send({ type: 'position', ...newFix(east) });
+  for (const told of [socket, await leadRide(west, ride, first)]) {
+    assert.equal((await told.next('error')).code, 'shared_elsewhere');
+  }
+  assert.deepEqual(await post(first, earlier, newFix(east)), {
+    accepted: 1,
+    dropped: 1,
+    status: 'live',
+    sharedElsewhere: true,
+  });
+  assert.deepEqual(bodyOf(await poll(east, ride)).position, earlier);
+});
+
 test("the count is of both servers' followers", async () => {
   const leader = await signInLeader(east);
   const ride = await leader.startRide();

@@ -1,10 +1,21 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { MINUTE_MS } from '@taillight/protocol';
+import { eventually } from '../support/eventually.ts';
 import { rideDetails } from '../support/leader.ts';
 import { startSuite } from './rig/suite.ts';
 
 const { server, plan, setOff, secondPhone } = await startSuite();
+
+async function takeOver(t, email, ride) {
+  const other = await secondPhone(t, email);
+  await other.app.tracker.start(ride);
+  await other.radio.settle();
+  return other;
+}
+
+const hasStopped = (phone) =>
+  eventually(() => assert.deepEqual([phone.sharing, phone.system.gpsOn], [null, false]), 5000);
 
 test("the ride shows as live only on the server's answer, and nothing before it is shared", async (t) => {
   const { phone, ride, route } = await plan(t);
@@ -102,6 +113,57 @@ test('another phone shares only when asked to', async (t) => {
   assert.deepEqual([other.sharing, other.system.gpsOn], [null, false]);
   await other.app.tracker.start(ride);
   assert.deepEqual([other.sharing.ride.id, other.system.gpsOn], [ride.id, true]);
+});
+
+for (const socketsBlocked of [false, true]) {
+  const way = socketsBlocked ? 'by HTTP' : 'on the socket';
+
+  test(`a takeover stops the first phone, ${way}, and that phone can take the ride back`, async (t) => {
+    const { phone, email, ride, start, pedal, storedTimes } = await plan(t);
+    phone.radio.socketsBlocked = socketsBlocked;
+    await start();
+    await pedal(3);
+    await phone.restart();
+    const other = await takeOver(t, email, ride);
+    if (socketsBlocked) await pedal(1);
+    await hasStopped(phone);
+    assert.equal(phone.app.tracker.state.getState().takenOverRideId, ride.id);
+    await phone.wait(5 * MINUTE_MS);
+    assert.equal((await storedTimes()).length, 3);
+
+    await start();
+    await pedal(1);
+    await hasStopped(other);
+    assert.deepEqual([phone.system.gpsOn, phone.sharing.interruptedForMs], [true, null]);
+    assert.equal(phone.app.tracker.state.getState().takenOverRideId, null);
+  });
+}
+
+test('a phone that missed the takeover in a dead zone keeps its earlier fixes, and moves no marker', async (t) => {
+  const { phone, email, ride, route, pedal, storedTimes } = await setOff(t);
+  await phone.setOnline(false);
+  await pedal(2);
+  const other = await takeOver(t, email, ride);
+  await other.wait(1000);
+  await other.read(route.start);
+  await pedal(2);
+  await phone.setOnline(true);
+  await hasStopped(phone);
+  await eventually(async () => assert.equal((await storedTimes()).length, 3));
+  const { position } = await other.app.api.getSnapshot(ride.slug);
+  assert.equal(position.recordedAt, other.sharing.fix.recordedAt);
+});
+
+test('a phone whose reply to Start was lost does not take the ride back by itself', async (t) => {
+  const { phone, email, ride, start, pedal } = await plan(t);
+  phone.radio.fateOf = () => 'replyLost';
+  await assert.rejects(start(), { status: null });
+  const other = await takeOver(t, email, ride);
+  phone.radio.fateOf = () => 'arrives';
+  await pedal(12);
+  await hasStopped(phone);
+  await other.restart();
+  assert.equal(other.sharing.ride.id, ride.id);
 });
 
 test('reopened mid-ride and offline, the app is still sharing, with its last fix and its queue', async (t) => {

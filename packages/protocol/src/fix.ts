@@ -29,6 +29,10 @@ export const fixReceiptSchema = z.object({
   accepted: z.int(),
   dropped: z.int(),
   status: rideStatusSchema,
+  sharedElsewhere: z
+    .literal(true)
+    .optional()
+    .describe('Another phone has taken the ride over, and fixes from after that were dropped.'),
   serverTime: z.string(),
 });
 export type FixReceipt = z.infer<typeof fixReceiptSchema>;

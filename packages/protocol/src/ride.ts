@@ -52,6 +52,14 @@ export type NewRide = z.infer<typeof newRideSchema>;
 export const rideChangesSchema = rideDetailsSchema.partial();
 export type RideChanges = z.infer<typeof rideChangesSchema>;
 
+export const rideStartSchema = z.object({
+  takeOver: z
+    .boolean()
+    .optional()
+    .describe('False refuses a live ride that another phone shares. By default it is taken over.'),
+});
+export type RideStart = z.infer<typeof rideStartSchema>;
+
 export const rideEndSchema = z.object({
   endedAt: instantField.optional(),
   hidePosition: z.boolean().optional(),

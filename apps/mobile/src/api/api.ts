@@ -13,6 +13,7 @@ import {
   type RideCancellation,
   type RideChanges,
   type RideEnd,
+  type RideStart,
   type RideSummary,
   type RoutePreview,
   type Snapshot,
@@ -40,7 +41,7 @@ export interface Api {
   deleteRide: (rideId: string) => Promise<void>;
   repeatRide: (rideId: string, newRideId: string) => Promise<Ride>;
   cancelRide: (rideId: string, cancellation: RideCancellation) => Promise<TimedRide>;
-  startRide: (rideId: string) => Promise<TimedRide>;
+  startRide: (rideId: string, start: RideStart) => Promise<TimedRide>;
   endRide: (rideId: string, end: RideEnd) => Promise<TimedRide>;
   previewRoute: (file: FormData, onProgress?: OnProgress) => Promise<RoutePreview>;
   uploadRoute: (rideId: string, file: FormData, onProgress?: OnProgress) => Promise<Ride>;
@@ -87,7 +88,7 @@ export function createApi(http: Http): Api {
     deleteRide: (rideId) => remove(`/rides/${rideId}`),
     repeatRide: (rideId, id) => post(`/rides/${rideId}/repeat`, { id }),
     cancelRide: (rideId, cancellation) => post(`/rides/${rideId}/cancel`, cancellation),
-    startRide: (rideId) => post(`/rides/${rideId}/start`, {}),
+    startRide: (rideId, start) => post(`/rides/${rideId}/start`, start),
     endRide: (rideId, end) => post(`/rides/${rideId}/end`, end),
     previewRoute: (file, onProgress) => upload('/routes/preview', file, onProgress),
     uploadRoute: (rideId, file, onProgress) => upload(`/rides/${rideId}/route`, file, onProgress),

@@ -47,6 +47,7 @@ export function openAccountSync(shared: AccountSyncParts, email: string): Accoun
       restored: duties !== 'unread',
       sharing: roster.sharing()?.view() ?? null,
       endingRideIds: endingRideIds(roster),
+      takenOverRideId: roster.takenOverRideId(),
     }),
     start: (rideId) => startRide(parts, roster, rideId),
     end: (rideId, hidePosition) => endRide(parts, roster, rideId, hidePosition),

@@ -27,12 +27,14 @@ export interface TrackerState {
   sharing: Sharing | null;
   /** Ended on this phone, but the server has not heard yet. */
   endingRideIds: readonly string[];
+  /** The ride that this phone last shared, if it stopped because another phone took over. */
+  takenOverRideId: string | null;
 }
 
 export interface Tracker {
   state: StoreApi<TrackerState>;
   /**
-   * Starts a ride, or takes up one that is live already. Rejects with an `ApiError`, or with the
+   * Starts a ride, or takes a live one from another phone. Rejects with an `ApiError`, or with the
    * system's error if GPS cannot start. After a lost reply, `sharing` may still appear by itself.
    */
   start: (ride: Pick<Ride, 'id'>) => Promise<Ride>;

@@ -10,7 +10,12 @@ export interface SyncStores {
   show: (tracker: TrackerState, items: readonly OutboxItem[]) => void;
 }
 
-export const idleTracker: TrackerState = { restored: false, sharing: null, endingRideIds: [] };
+export const idleTracker: TrackerState = {
+  restored: false,
+  sharing: null,
+  endingRideIds: [],
+  takenOverRideId: null,
+};
 
 function keepIfAlike<Value>(current: Value, next: Value): Value {
   return shallow(current, next) ? current : next;
@@ -22,10 +27,10 @@ export function createSyncStores(): SyncStores {
   return {
     tracker,
     outbox,
-    show({ restored, sharing, endingRideIds }, items) {
+    show({ sharing, endingRideIds, ...rest }, items) {
       tracker.setState((current) =>
         keepIfAlike(current, {
-          restored,
+          ...rest,
           sharing: keepIfAlike(current.sharing, sharing),
           endingRideIds: keepIfAlike(current.endingRideIds, endingRideIds),
         }),

@@ -14,6 +14,7 @@ export const failures = {
     message: 'A ride can start from 2 hours before its start time until 12 hours after it.',
   },
   another_ride_live: { status: 409, message: 'Another ride of yours is live. End it first.' },
+  shared_elsewhere: { status: 409, message: 'Another phone is sharing this ride.' },
   too_large: { status: 413, message: 'The request is too large.' },
   route_too_large: { status: 413, message: "Couldn't read route file." },
   photo_too_large: { status: 413, message: 'A photo can be up to 15 MB and 100 megapixels.' },

@@ -12,7 +12,7 @@ import { TICK_MS } from './limits.ts';
 import type { Intake, LiveRides } from './liveRides.ts';
 import { createGateway } from './sockets/gateway.ts';
 import { createRooms } from './sockets/rooms.ts';
-import { createRideCache } from './state/rideCache.ts';
+import { createRideCache, type RideCache } from './state/rideCache.ts';
 import { RideMemory } from './state/rideMemory.ts';
 import { readRideRecord } from './state/rideRecord.ts';
 import { createSlugLookup } from './state/slugLookup.ts';
@@ -25,11 +25,12 @@ export function startLive(server: Server, parts: LiveParts): LiveRides {
   const memory = new RideMemory();
   const presence = createPresence();
   const rooms = createRooms({ memory, clock, followersElsewhere: presence.followersElsewhere });
-  const cache = createRideCache({
+  const cache: RideCache = createRideCache({
     memory,
     clock,
     read: (rideId, broadcastId) => readRideRecord(parts, rideId, broadcastId),
     onChange: rooms.showChange,
+    onTakeover: (ride) => gateway.leaders().forEach((leader) => leader.tellIfDisplaced(ride)),
     onError: (error) => refusalFor(error, log),
   });
   const lookUp = createSlugLookup(parts, cache);

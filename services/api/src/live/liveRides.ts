@@ -9,6 +9,11 @@ export interface RideClaim {
   rideId: string;
 }
 
+/** The same, from one of that leader's phones. */
+export interface PhoneClaim extends RideClaim {
+  sessionId: string;
+}
+
 /** The one way in for what a leader sends, by socket or by HTTP. */
 export interface Intake {
   /** Throws `not_signed_in`. Unlike other checks, it passes a known session during an outage. */
@@ -18,7 +23,7 @@ export interface Intake {
    * that gives the phone no receipt need not wait for the disk.
    */
   receiveFixes: (
-    claim: RideClaim,
+    claim: PhoneClaim,
     candidates: readonly unknown[],
     options?: { waitForDisk: boolean },
   ) => Promise<FixReceipt>;

@@ -51,9 +51,9 @@ export const liveRoutes: FastifyPluginCallbackZod<Context> = (app, context, done
         response: { 200: fixReceiptSchema },
       },
     },
-    ({ session: { leaderId }, params, body: { positions } }) => {
+    ({ session, params, body: { positions } }) => {
       if (positions.length > FIX_QUEUE_CAPACITY) throw new Refusal('too_large');
-      return live.receiveFixes({ leaderId, rideId: params.id }, positions);
+      return live.receiveFixes({ ...session, rideId: params.id }, positions);
     },
   );
 

@@ -23,6 +23,10 @@ export interface StoredRide {
   status: RideStatus;
   startedAt: Date | null;
   endedAt: Date | null;
+  /** The phone that last tapped Start. */
+  sharingSessionId: string | null;
+  /** When that phone took the ride from another. */
+  takenOverAt: Date | null;
   lastPosition: Fix | null;
   showLastPosition: 'always' | 'unless_private' | 'never';
   /** Rises with every change: iCalendar's SEQUENCE. */
@@ -55,6 +59,8 @@ const COLUMN_OF = {
   status: 'status',
   startedAt: 'started_at',
   endedAt: 'ended_at',
+  sharingSessionId: 'sharing_session_id',
+  takenOverAt: 'taken_over_at',
   lastPosition: 'last_position',
   showLastPosition: 'show_last_position',
   revision: 'revision',
@@ -197,6 +203,22 @@ export async function updateRide(
       `UPDATE rides SET (${columns}, revision) = (${placeholders}, revision + 1)
        WHERE id = $${values.length + 1} RETURNING ${COLUMNS}`,
       [...values, id],
+    ),
+  );
+}
+
+/** Nothing that followers or calendars see has changed, so `updatedAt` and `revision` stay. */
+export async function recordTakeover(
+  tx: Queryable,
+  id: string,
+  sessionId: string,
+  now: number,
+): Promise<StoredRide> {
+  return onlyRow(
+    await tx.query<StoredRide>(
+      `UPDATE rides SET sharing_session_id = $2, taken_over_at = $3
+       WHERE id = $1 RETURNING ${COLUMNS}`,
+      [id, sessionId, new Date(now)],
     ),
   );
 }

@@ -7,6 +7,7 @@ import {
   rideListSchema,
   rideRepeatSchema,
   rideSchema,
+  rideStartSchema,
   type TimedRide,
   timedRideSchema,
   toIso,
@@ -135,12 +136,14 @@ export const rideRoutes: FastifyPluginCallbackZod<Context> = (app, context, done
       onRequest: auth.requireLeader,
       schema: {
         tags: ['Rides'],
-        summary: 'Start a ride',
+        summary: 'Start a ride, or take a live one over from another phone',
         params: rideParamsSchema,
+        body: rideStartSchema.nullish(),
         response: { 200: timedRideSchema },
       },
     },
-    async ({ session, params }) => showTimed(await startRide(context, session.leaderId, params.id)),
+    async ({ session, params, body }) =>
+      showTimed(await startRide(context, session, params.id, body ?? {})),
   );
 
   app.post(

@@ -1,11 +1,24 @@
 import { randomUUID } from 'node:crypto';
-import { canStart, LIVE_MAX_MS, type RideCancellation, type RideEnd } from '@taillight/protocol';
+import {
+  canStart,
+  LIVE_MAX_MS,
+  type RideCancellation,
+  type RideEnd,
+  type RideStart,
+} from '@taillight/protocol';
+import type { Session } from '../auth/sessionTable.ts';
 import { Refusal } from '../http/refusal.ts';
 import { insertBroadcast } from '../live/tables/broadcastTable.ts';
 import { settlePositions } from '../live/tables/positionTable.ts';
 import type { Context } from '../parts.ts';
 import { changeOwnRide, requireScheduled } from './changeOwnRide.ts';
-import { findLiveRide, findOwnRide, type StoredRide, updateRide } from './rideTable.ts';
+import {
+  findLiveRide,
+  findOwnRide,
+  recordTakeover,
+  type StoredRide,
+  updateRide,
+} from './rideTable.ts';
 
 interface Ending {
   /** Now, unless given. */
@@ -13,16 +26,32 @@ interface Ending {
   show: StoredRide['showLastPosition'];
 }
 
-export function startRide(context: Context, leaderId: string, id: string): Promise<StoredRide> {
+/** On a ride that another phone shares, Start takes it over. */
+export function startRide(
+  context: Context,
+  { leaderId, sessionId }: Session,
+  id: string,
+  { takeOver = true }: RideStart,
+): Promise<StoredRide> {
   return changeOwnRide(context, leaderId, id, async (tx, ride, now) => {
-    if (ride.status === 'live') return ride;
+    if (ride.status === 'live') {
+      if (ride.sharingSessionId === sessionId) return ride;
+      // A ride that version 1.0 started names no phone.
+      if (!takeOver && ride.sharingSessionId) throw new Refusal('shared_elsewhere');
+      return recordTakeover(tx, id, sessionId, now);
+    }
     if (ride.status !== 'scheduled') throw new Refusal('ride_over');
     if (!canStart({ status: ride.status, startAt: ride.startAt.toISOString() }, now)) {
       throw new Refusal('outside_start_window');
     }
     const other = await findLiveRide(tx, leaderId);
     if (other) throw new Refusal('another_ride_live', { liveRideId: other.id });
-    return updateRide(tx, id, { status: 'live', startedAt: new Date(now) }, now);
+    return updateRide(
+      tx,
+      id,
+      { status: 'live', startedAt: new Date(now), sharingSessionId: sessionId },
+      now,
+    );
   });
 }
 

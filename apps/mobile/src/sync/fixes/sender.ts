@@ -21,6 +21,8 @@ export interface FixSender {
   isFailing: () => boolean;
 }
 
+export type StopReason = 'rideOver' | 'takenOver';
+
 interface SenderParts {
   rideId: string;
   queue: FixQueue;
@@ -28,7 +30,8 @@ interface SenderParts {
   clock: Clock;
   /** False while the socket is not open. */
   sendOnSocket: (fix: Fix) => boolean;
-  onNotLive: () => Promise<void>;
+  /** The server wants no newer fixes from this phone. */
+  onStop: (reason: StopReason) => Promise<void>;
 }
 
 const SMALLEST_BATCH = 100;
@@ -38,7 +41,7 @@ function isTooMuchAtOnce(error: unknown): boolean {
 }
 
 export function createFixSender(parts: SenderParts): FixSender {
-  const { rideId, queue, api, clock, sendOnSocket, onNotLive } = parts;
+  const { rideId, queue, api, clock, sendOnSocket, onStop } = parts;
   const singles = createPacer(clock);
   const batches = createPacer(clock);
   let unseen: Fix | null = null;
@@ -49,20 +52,22 @@ export function createFixSender(parts: SenderParts): FixSender {
 
   /** Rejects if the fixes should be sent again. */
   async function post(fixes: readonly Fix[]): Promise<void> {
-    let live: boolean;
+    let stop: StopReason | null = null;
     try {
-      live = (await api.postPositions(rideId, fixes)).status === 'live';
+      const { status, sharedElsewhere } = await api.postPositions(rideId, fixes);
+      if (status !== 'live') stop = 'rideOver';
+      else if (sharedElsewhere) stop = 'takenOver';
     } catch (error) {
       const shrinks = fixes.length > SMALLEST_BATCH && isTooMuchAtOnce(error);
       if (shrinks) batchSize = Math.max(SMALLEST_BATCH, fixes.length >> 1);
       failing = shrinks || !isRefusedForGood(error);
       if (failing) throw error;
-      live = !hasStatus(error, 404);
+      if (hasStatus(error, 404)) stop = 'rideOver';
     }
     if (failing) batches.reset();
     failing = false;
     await queue.forget(fixes);
-    if (!live) await onNotLive();
+    if (stop) await onStop(stop);
   }
 
   /** Alone, so that it never waits behind a backlog. */

@@ -17,7 +17,7 @@ export function beginClosing(parts: PhaseParts, unsentEnd: RideEnd | null): Clos
   const sender = createFixSender({
     ...parts,
     sendOnSocket: () => false,
-    onNotLive: () => Promise.resolve(),
+    onStop: () => Promise.resolve(),
   });
 
   async function sendEnd(end: RideEnd): Promise<void> {

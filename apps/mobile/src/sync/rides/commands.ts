@@ -15,6 +15,15 @@ async function deliverEnds(roster: Roster): Promise<void> {
   if (endingRideIds(roster).length > 0) throw noAnswer('unreachable');
 }
 
+/** A phone that another took over from may be left with fixes, which go before it shares again. */
+async function deliverFixes(roster: Roster, rideId: string): Promise<void> {
+  const phase = roster.phases.get(rideId);
+  if (phase?.name !== 'closing' || phase.unsentEnd) return;
+  phase.hurry();
+  await phase.work();
+  if (roster.phases.get(rideId) === phase) throw noAnswer('unreachable');
+}
+
 async function requestStart({ phases }: Roster, rideId: string): Promise<Ride> {
   const phase = phases.get(rideId);
   if (phase?.name === 'starting') return phase.request();
@@ -28,6 +37,7 @@ export async function startRide(
   rideId: string,
 ): Promise<Ride> {
   await roster.restore();
+  await deliverFixes(roster, rideId);
   const earlier = roster.phases.get(rideId);
   if (earlier && earlier.name !== 'starting') return requestStart(roster, rideId);
   await deliverEnds(roster);

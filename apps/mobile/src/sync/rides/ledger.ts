@@ -8,7 +8,11 @@ import { type Checkpoint, checkpointSchema } from './recorder.ts';
 const dutySchema = z.discriminatedUnion('phase', [
   z.object({ phase: z.literal('starting'), tappedAt: z.number() }),
   z.object({ phase: z.literal('sharing'), ride: rideSchema }),
-  z.object({ phase: z.literal('closing'), unsentEnd: rideEndSchema.nullable() }),
+  z.object({
+    phase: z.literal('closing'),
+    unsentEnd: rideEndSchema.nullable(),
+    takenOver: z.boolean().optional(),
+  }),
 ]);
 export type Duty = z.infer<typeof dutySchema>;
 
@@ -33,7 +37,10 @@ export function openLedger(store: KeyValueStore): Ledger {
       duties.restore((earlier) => earlier.forEach((duty, rideId) => take(rideId, duty))),
     async save(rideId, duty) {
       await (duty ? duties.put(rideId, duty) : duties.remove([rideId]));
-      if (!duty || duty.phase === 'closing') await checkpoints.remove([rideId]);
+      if (duty && duty.phase !== 'closing') return;
+      // A ride that is taken back from another phone starts afresh.
+      restoredCheckpoints.delete(rideId);
+      await checkpoints.remove([rideId]);
     },
     restoredCheckpoint: (rideId) => restoredCheckpoints.get(rideId),
     saveCheckpoint: checkpoints.put,

@@ -1,4 +1,5 @@
 import type { LeaderCommand, LeaderEvent } from '@taillight/protocol';
+import type { StopReason } from '../fixes/sender.ts';
 import type { SyncParts } from '../syncParts.ts';
 
 /** The leader's side of a ride's socket. It counts as open once the server has answered hello. */
@@ -14,7 +15,7 @@ export interface RideLink {
 interface LinkListener {
   /** The link opened or closed. Either way, what was last sent on it may be lost. */
   onSwitch: () => void;
-  onRideOver: () => void;
+  onStop: (reason: StopReason) => void;
 }
 
 function tellsOfEnd(event: LeaderEvent): boolean {
@@ -40,11 +41,13 @@ export function openRideLink(
   }
 
   function onEvent(event: LeaderEvent): void {
-    if (tellsOfEnd(event)) listener.onRideOver();
+    if (tellsOfEnd(event)) listener.onStop('rideOver');
     else if (event.type === 'snapshot') setOpen(true);
     else if (event.type === 'presence') {
       followerCount = event.count;
       changed();
+    } else if (event.type === 'error' && event.code === 'shared_elsewhere') {
+      listener.onStop('takenOver');
     } else if (event.type === 'error' && event.code === 'not_signed_in') {
       // The server hangs up, and the next hello carries the new token or is refused again.
       credentials.renew(accessToken).catch(() => undefined);

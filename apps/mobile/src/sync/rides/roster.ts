@@ -19,6 +19,7 @@ export interface RosterParts extends SyncParts {
 export interface Roster {
   phases: ReadonlyMap<string, AnyPhase>;
   sharing: () => SharingPhase | undefined;
+  takenOverRideId: () => string | null;
   /** False while the stored duties cannot be read. */
   restore: () => Promise<boolean>;
   assign: (rideId: string, duty: Duty | null) => Promise<void>;
@@ -42,6 +43,7 @@ export function createRoster(parts: RosterParts): Roster {
     [...phases.values()].find((phase) => phase.name === 'sharing');
   // Duties that could not be read may include the live ride, and GPS is then left as it is.
   let knowsLiveRide = false;
+  let takenOverRideId: string | null = null;
   let closed = false;
 
   function enter(rideId: string, duty: Duty): void {
@@ -56,6 +58,8 @@ export function createRoster(parts: RosterParts): Roster {
     const phase = beginPhase({ ...parts, rideId, queue, ledger, moveTo, rideChanged }, duty);
     queues.set(rideId, queue);
     phases.set(rideId, phase);
+    if (duty.phase === 'sharing') takenOverRideId = null;
+    else if (duty.phase === 'closing' && duty.takenOver) takenOverRideId = rideId;
   }
 
   async function switchGps(): Promise<void> {
@@ -91,6 +95,7 @@ export function createRoster(parts: RosterParts): Roster {
   return {
     phases,
     sharing,
+    takenOverRideId: () => takenOverRideId,
     async restore() {
       const restored = await ledger.restore((rideId, duty) => {
         if (!closed && !phases.has(rideId)) enter(rideId, duty);

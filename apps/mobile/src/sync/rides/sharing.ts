@@ -1,6 +1,6 @@
 import { LIVE_MAX_MS, type Ride } from '@taillight/protocol';
 import type { GpsReading } from '../../platform/location.ts';
-import { createFixSender } from '../fixes/sender.ts';
+import { createFixSender, type StopReason } from '../fixes/sender.ts';
 import type { Sharing } from '../sharingState.ts';
 import { openRideLink, type RideLink } from './link.ts';
 import type { Phase, PhaseParts } from './phase.ts';
@@ -21,15 +21,15 @@ export function beginSharing(parts: PhaseParts, ride: Ride): SharingPhase {
   const recorder = createRecorder(parts, ride, ledger.restoredCheckpoint(rideId));
   let queueRestored = false;
 
-  async function stop(): Promise<void> {
+  async function stop(reason: StopReason): Promise<void> {
     parts.rideChanged(null);
-    await parts.moveTo({ phase: 'closing', unsentEnd: null });
+    await parts.moveTo({ phase: 'closing', unsentEnd: null, takenOver: reason === 'takenOver' });
   }
 
   const sender = createFixSender({
     ...parts,
     sendOnSocket: (fix) => link.send({ type: 'position', ...fix }),
-    onNotLive: stop,
+    onStop: stop,
   });
 
   const link: RideLink = openRideLink(parts, rideId, {
@@ -39,7 +39,7 @@ export function beginSharing(parts: PhaseParts, ride: Ride): SharingPhase {
       changed();
       void sender.send().then(changed);
     },
-    onRideOver: () => void stop(),
+    onStop: (reason) => void stop(reason),
   });
 
   async function restoreQueue(): Promise<void> {
@@ -68,7 +68,7 @@ export function beginSharing(parts: PhaseParts, ride: Ride): SharingPhase {
       changed();
       await sender.send();
       // After sending, since a reply corrects a clock that has jumped.
-      if (serverClock.now() >= startedAtOf(ride) + LIVE_MAX_MS) await stop();
+      if (serverClock.now() >= startedAtOf(ride) + LIVE_MAX_MS) await stop('rideOver');
     },
     hurry: sender.hurry,
     wantsGps: () => true,

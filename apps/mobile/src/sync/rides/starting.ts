@@ -21,13 +21,17 @@ export function beginStarting(parts: PhaseParts, tappedAt: number): Starting {
   const sinceTapMs = (): number => Math.abs(clock.now() - tappedAt);
   let requesting = false;
 
+  async function start(takeOver: boolean): Promise<Ride> {
+    const { serverTime, ...ride } = await api.startRide(rideId, { takeOver });
+    await moveTo(ride.status === 'live' ? { phase: 'sharing', ride } : null);
+    rideChanged(ride);
+    return ride;
+  }
+
   const request = singleFlight(async () => {
     requesting = true;
     try {
-      const { serverTime, ...ride } = await api.startRide(rideId);
-      await moveTo(ride.status === 'live' ? { phase: 'sharing', ride } : null);
-      rideChanged(ride);
-      return ride;
+      return await start(true);
     } catch (error) {
       if (isRefusedForGood(error)) await moveTo(null);
       throw error;
@@ -41,12 +45,15 @@ export function beginStarting(parts: PhaseParts, tappedAt: number): Starting {
     if (requesting || !retries.isDue()) return;
     try {
       const { status } = await api.getRide(rideId);
-      // Repeating Start changes nothing, and its reply tells the server's time.
-      if (status === 'live') await request();
+      // This Start changes nothing. Its reply tells the server's time, or that another phone shares.
+      if (status === 'live') await start(false);
       else if (status !== 'scheduled' || sinceTapMs() > IN_TRANSIT_MS) await moveTo(null);
       retries.backOff();
     } catch (error) {
-      if (isRefusedForGood(error)) await moveTo(null);
+      if (isRefusedForGood(error)) {
+        const tapMayArrive = error.code === 'shared_elsewhere' && sinceTapMs() <= IN_TRANSIT_MS;
+        if (!tapMayArrive) await moveTo(null);
+      }
       retries.backOff(error);
     }
   });

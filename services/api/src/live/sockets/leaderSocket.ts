@@ -1,12 +1,12 @@
 import { CLOSE_CODES, type FailureCode, newBroadcastSchema, toIso } from '@taillight/protocol';
-import type { Session } from '../../auth/sessionTable.ts';
 import { Refusal } from '../../http/refusal.ts';
 import type { Context } from '../../parts.ts';
 import { refusalFor } from '../failures.ts';
 import { HELLO_WITHIN_MS, LEADER_MESSAGES_PER_SECOND } from '../limits.ts';
-import type { Intake, RideClaim } from '../liveRides.ts';
-import { findClaimedRide } from '../state/claimedRide.ts';
+import type { Intake, PhoneClaim } from '../liveRides.ts';
+import { displacedAt, findRideToShare } from '../state/claimedRide.ts';
 import type { RideCache } from '../state/rideCache.ts';
+import type { RideState } from '../state/rideState.ts';
 import type { WindowCounter } from '../windowCounter.ts';
 import { type Command, readCommand } from './commands.ts';
 import type { Connection } from './connection.ts';
@@ -33,7 +33,8 @@ export interface LeaderSocketParts extends Pick<
 
 /** One leader's socket, from its `hello` on. */
 export class LeaderSocket {
-  #claim: (RideClaim & Session) | undefined;
+  #joinedRideId: string | undefined;
+  #claim: PhoneClaim | undefined;
   #isAdmitted = Promise.resolve(false);
   #lastBroadcast = Promise.resolve();
   #waitingBroadcasts = 0;
@@ -61,6 +62,12 @@ export class LeaderSocket {
     this.parts.intake.confirmSession(this.sessionId).catch((error) => this.#refuse(error));
   }
 
+  /** The socket stays open, since any of the leader's phones may broadcast. */
+  tellIfDisplaced(ride: RideState): void {
+    if (!this.sessionId || ride.id !== this.#joinedRideId) return;
+    if (displacedAt(ride, this.sessionId)) this.#refuse(new Refusal('shared_elsewhere'));
+  }
+
   #receive(command: Command | undefined): void {
     if (this.#claim) {
       const clientId = command?.type === 'broadcast' ? command.clientId : undefined;
@@ -79,12 +86,14 @@ export class LeaderSocket {
     if (command?.type !== 'hello') throw new Refusal('not_signed_in');
     this.#claim = { ...auth.readAccessToken(command.accessToken), rideId: this.rideId };
     await intake.confirmSession(this.#claim.sessionId);
-    const ride = await findClaimedRide(cache, this.#claim);
+    const ride = await findRideToShare(cache, this.#claim);
     if (this.connection.isOpen) rooms.join(ride, this.connection, 'leaders');
+    this.#joinedRideId = ride.id;
+    this.tellIfDisplaced(ride);
     return true;
   }
 
-  async #obey(claim: RideClaim & Session, command: Command | undefined): Promise<void> {
+  async #obey(claim: PhoneClaim, command: Command | undefined): Promise<void> {
     const { messagesThisSecond, clock } = this.parts;
     if (messagesThisSecond.add(claim.leaderId) > LEADER_MESSAGES_PER_SECOND) {
       const retryAfterMs = messagesThisSecond.msUntilReset(claim.leaderId);
@@ -103,12 +112,16 @@ export class LeaderSocket {
     }
   }
 
-  async #takeFix(claim: RideClaim, candidate: unknown): Promise<void> {
-    const { accepted, status } = await this.parts.intake.receiveFixes(claim, [candidate], {
-      waitForDisk: false,
-    });
+  async #takeFix(claim: PhoneClaim, candidate: unknown): Promise<void> {
+    const { accepted, status, sharedElsewhere } = await this.parts.intake.receiveFixes(
+      claim,
+      [candidate],
+      {
+        waitForDisk: false,
+      },
+    );
     if (accepted > 0) return;
-    if (status === 'live') throw new Refusal('invalid');
+    if (status === 'live') throw new Refusal(sharedElsewhere ? 'shared_elsewhere' : 'invalid');
     throw new Refusal(status === 'scheduled' ? 'ride_not_live' : 'ride_over');
   }
 
@@ -120,7 +133,7 @@ export class LeaderSocket {
     return (this.#lastBroadcast = turn);
   }
 
-  async #takeBroadcast(claim: RideClaim & Session, command: { clientId: string }): Promise<void> {
+  async #takeBroadcast(claim: PhoneClaim, command: { clientId: string }): Promise<void> {
     const { data: message, error } = newBroadcastSchema.safeParse(command);
     if (error) {
       const faults = error.issues.map((issue) => [issue.path.join('.'), issue.message] as const);

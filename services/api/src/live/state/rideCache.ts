@@ -24,16 +24,18 @@ interface RideCacheParts {
   read: (rideId: string, newestKnownBroadcastId?: string) => Promise<RideRecord | null>;
   /** `after` is null for a deleted ride. */
   onChange: (before: RideState, after: RideState | null) => void;
+  onTakeover: (after: RideState) => void;
   onError: (error: unknown) => void;
 }
 
 /** Keeps the rides in memory current. Every change that followers see passes through here. */
 export function createRideCache(parts: RideCacheParts): RideCache {
-  const { memory, clock, read, onChange, onError } = parts;
+  const { memory, clock, read, onChange, onTakeover, onError } = parts;
 
   function replace(before: RideState | undefined, after: RideState): RideState {
     if (after !== before) memory.set(after);
     if (before && after.view !== before.view) onChange(before, after);
+    if (before && after.takeover?.sessionId !== before.takeover?.sessionId) onTakeover(after);
     return after;
   }
 

@@ -17,6 +17,8 @@ export interface RideRecord extends Pick<
   StoredRide,
   'id' | 'seriesId' | 'leaderId' | 'showLastPosition'
 > {
+  /** The phone that took the ride from another, and when. */
+  takeover: { sessionId: string; at: string } | null;
   ride: PublicRide;
   lastPosition: Fix | null;
   /** Newest first. */
@@ -47,11 +49,13 @@ export async function readRideRecord(
     limit: LISTED_BROADCASTS,
     afterId: newestKnownBroadcastId,
   });
+  const { sharingSessionId: sessionId, takenOverAt } = stored;
   return {
     id: stored.id,
     seriesId: stored.seriesId,
     leaderId: stored.leaderId,
     showLastPosition: stored.showLastPosition,
+    takeover: sessionId && takenOverAt ? { sessionId, at: takenOverAt.toISOString() } : null,
     ride,
     lastPosition: stored.lastPosition && canonicalFix(stored.lastPosition),
     newBroadcasts: broadcasts.map(({ id, text, sentAt, writtenAt }) => ({

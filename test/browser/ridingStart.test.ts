@@ -2,10 +2,10 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { DAY_MS, toIso } from '@taillight/protocol';
 import { expect } from '../support/follower.ts';
-import { bodyOf } from '../support/leader.ts';
+import { bodyOf, signInLeader } from '../support/leader.ts';
 import { startRidingRig } from './ridingRig.ts';
 
-const { atRide, onRide, clock } = await startRidingRig();
+const { server, atRide, onRide, clock } = await startRidingRig();
 
 test('each permission answer has its path, and nothing is shared until one allows it', async () => {
   const { phone, followersSee } = await atRide({
@@ -100,7 +100,7 @@ test("Live shows only on the server's answer, and after a lost reply it opens by
   await expect.poll(followersSee).toMatchObject({ position: { accuracyM: 8 } });
 });
 
-test('another phone shares only when told to, and stops when the ride is deleted', async () => {
+test('another phone shares only when told to, and stops when it is taken over or the ride is deleted', async () => {
   const { phone, leader, ride, followersSee } = await atRide();
   await leader.startRide(ride);
   await phone.restart();
@@ -111,6 +111,12 @@ test('another phone shares only when told to, and stops when the ride is deleted
 
   await phone.tap('Share from this phone');
   await expect.poll(followersSee).toMatchObject({ position: { accuracyM: 8 } });
+
+  await (await signInLeader(server, leader.email)).startRide(ride);
+  await phone.shows("This phone isn't sharing");
+  await expect.poll(phone.isGpsRunning).toBe(false);
+  await phone.tap('Share from this phone');
+  await expect(phone.button('Share from this phone')).toHaveCount(0);
 
   bodyOf(await leader.call('DELETE', `/rides/${ride.id}`), 204);
   await phone.shows('It was deleted, and sharing has stopped.');

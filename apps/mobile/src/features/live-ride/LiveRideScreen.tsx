@@ -1,8 +1,10 @@
 import { failures, type Ride } from '@taillight/protocol';
 import { type ReactElement, useState } from 'react';
+import { useStore } from 'zustand';
 import { hasStatus } from '../../api/apiError.ts';
 import { Button, Dialog, EmptyState, LoadingState, Screen } from '../../design-system/index.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
+import { useServices } from '../../providers/index.ts';
 import { describeFailure } from '../../queries/describeFailure.ts';
 import { useRide } from '../../queries/rides.ts';
 import type { Sharing } from '../../sync/sharingState.ts';
@@ -17,11 +19,13 @@ export function LiveRideScreen({ navigation, route }: ScreenProps<'LiveRide'>): 
   const { rideId } = route.params;
   const sharing = useSharing(rideId);
   const { data, error } = useRide(rideId);
-  // Sharing stops only when a ride is over, and the tracker knows that before the cache does.
+  const takenOver = useStore(useServices().tracker.state, (now) => now.takenOverRideId === rideId);
+  // Otherwise sharing stops only when a ride is over, which the tracker knows before the cache does.
   const [lastShared, setLastShared] = useState(sharing?.ride);
   if (sharing && sharing.ride !== lastShared) setLastShared(sharing.ride);
 
-  const ride = sharing?.ride ?? (lastShared ? { ...lastShared, status: 'ended' as const } : data);
+  const ended = lastShared && !takenOver ? { ...lastShared, status: 'ended' as const } : undefined;
+  const ride = sharing?.ride ?? ended ?? data;
   const deleted = !sharing && hasStatus(error, 404);
   if (ride && !deleted) {
     const leave = (): void => navigation.popTo('RideDetail', { rideId });

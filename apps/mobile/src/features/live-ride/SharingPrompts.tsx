@@ -37,7 +37,7 @@ export function TakeOverPrompt({ flow }: { flow: StartFlow }): ReactElement {
     <Prompt
       icon="phone-portrait-outline"
       title="This phone isn't sharing"
-      detail="Take over if the phone that started the ride has stopped."
+      detail="Another phone has the ride. Sharing from here stops it there."
     >
       {!flow.asking && <InlineError message={flow.failure} />}
       <Button label="Share from this phone" size="riding" busy={flow.busy} onPress={flow.begin} />

@@ -15,9 +15,9 @@ const whilePocketed =
   'Taillight keeps sharing your location with followers while your phone is locked, until you end the ride.';
 
 /** expo-task-manager asks for background fetch, which the app does not use. */
-const withLocationAsOnlyBackgroundMode: ConfigPlugin = (base) =>
+const withoutBackgroundFetch: ConfigPlugin = (base) =>
   withInfoPlist(base, (plist) => {
-    plist.modResults.UIBackgroundModes = ['location'];
+    plist.modResults.UIBackgroundModes = ['location', 'processing'];
     return plist;
   });
 
@@ -87,6 +87,7 @@ const config: ExpoConfig = {
       'expo-splash-screen',
       { image: './assets/splash.png', imageWidth: 200, backgroundColor: asphalt },
     ],
+    'expo-background-task',
     'expo-localization',
     '@maplibre/maplibre-react-native',
     // It uploads source maps, and fails a build that has no token.
@@ -94,4 +95,4 @@ const config: ExpoConfig = {
   ],
 };
 
-export default withLocationAsOnlyBackgroundMode(withStorageOnlyForOldCameras(config));
+export default withoutBackgroundFetch(withStorageOnlyForOldCameras(config));

@@ -5,6 +5,7 @@ import { registerRootComponent } from 'expo';
 import { randomUUID } from 'expo-crypto';
 import { openSettings } from 'expo-linking';
 import { createElement } from 'react';
+import { backgroundTask } from './src/adapters/backgroundTask.ts';
 import { startCrashReports } from './src/adapters/crashReports.ts';
 import { DateTimeInput } from './src/adapters/DateTimeInput.tsx';
 import { fileStore } from './src/adapters/fileStore.ts';
@@ -22,14 +23,15 @@ import { createServices } from './src/services.ts';
 const reportCrash = startCrashReports(process.env.EXPO_PUBLIC_SENTRY_DSN);
 const apiUrl = readServerAddress(process.env.EXPO_PUBLIC_API_URL);
 
-// At module scope, since this defines the location task: the system may start the app for that
-// task alone, with no screen.
+// At module scope, since this defines the background tasks: the system may start the app for one
+// of them alone, with no screen.
 const services = createServices({
   apiUrl,
   clock: systemClock,
   storage: AsyncStorage,
   tokenStore: secureTokenStore,
   location: locationSource,
+  wakeUps: backgroundTask,
   realtime: createSocketRealtime({ apiUrl, clock: systemClock, WebSocket }),
   online: createOnlineSignal(apiUrl),
   foreground: foregroundSignal,

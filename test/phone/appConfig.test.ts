@@ -61,8 +61,11 @@ test('Android makes no backup, allows no plain http, and pans for the keyboard',
   assert.equal(activity[0].$['android:windowSoftInputMode'], 'adjustPan');
 });
 
-test('Info.plist has location as its only background mode, and keeps TLS required', () => {
-  assert.deepEqual(ios.infoPlist.UIBackgroundModes, ['location']);
+test('Info.plist allows location and the retry task in the background, and keeps TLS required', () => {
+  assert.deepEqual(ios.infoPlist.UIBackgroundModes, ['location', 'processing']);
+  assert.deepEqual(ios.infoPlist.BGTaskSchedulerPermittedIdentifiers, [
+    'com.expo.modules.backgroundtask.processing',
+  ]);
   assert.deepEqual(ios.infoPlist.NSAppTransportSecurity, { NSAllowsLocalNetworking: true });
 });
 

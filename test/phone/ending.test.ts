@@ -47,6 +47,25 @@ test('End stops GPS with the server unreachable, and arrives later with the time
   assert.deepEqual([endingRideIds(phone), storedKeys(phone)], [[], []]);
 });
 
+test('an End tapped offline, and what was queued before it, arrives with the phone in a pocket', async (t) => {
+  const { phone, ride, pedal, end, storedTimes } = await setOff(t);
+  phone.setReachable(false);
+  await pedal(3);
+  for (const text of ['Nearly there', 'Thanks']) await phone.app.outbox.send(ride.id, text);
+  assert.equal(phone.system.wakesApp, false, 'GPS keeps the app awake');
+  await end();
+  await phone.setForeground(false);
+  await phone.restart(15 * MINUTE_MS);
+  await phone.wakeUp();
+  assert.deepEqual([endingRideIds(phone), phone.system.wakesApp], [[ride.id], true]);
+
+  phone.setReachable(true);
+  await phone.wakeUp();
+  const { ride: seen, broadcasts } = await phone.app.api.getSnapshot(ride.slug);
+  assert.deepEqual([seen.status, broadcasts.length, (await storedTimes()).length], ['ended', 2, 3]);
+  assert.deepEqual([phone.system.wakesApp, phone.system.gpsOn], [false, false]);
+});
+
 test('fixes queued before an End that hides the spot never reach followers', async (t) => {
   const outing = await setOff(t);
   const follower = await followRide(server, outing.ride);

@@ -8,6 +8,7 @@ import type { LocationSource } from './platform/location.ts';
 import type { Realtime } from './platform/realtime.ts';
 import type { Signal } from './platform/signals.ts';
 import type { KeyValueStore, TokenStore } from './platform/storage.ts';
+import type { WakeUps } from './platform/wakeUps.ts';
 import { createAccountStore } from './storage/accountStore.ts';
 import { startSync } from './sync/lifecycle.ts';
 import type { Outbox } from './sync/outboxState.ts';
@@ -21,6 +22,8 @@ export interface Adapters {
   storage: KeyValueStore;
   tokenStore: TokenStore;
   location: LocationSource;
+  /** Without them, what waits while GPS is off is sent only with the app open. */
+  wakeUps?: WakeUps;
   realtime: Realtime;
   online: Signal;
   foreground: Signal;

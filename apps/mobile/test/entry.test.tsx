@@ -2,6 +2,7 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 import * as Sentry from '@sentry/react-native';
 import { act, render, screen } from '@testing-library/react-native';
 import { registerRootComponent } from 'expo';
+import * as BackgroundTask from 'expo-background-task';
 import * as Location from 'expo-location';
 import * as SecureStore from 'expo-secure-store';
 import { defineTask } from 'expo-task-manager';
@@ -16,6 +17,11 @@ jest.mock('expo-location', () =>
   jest.requireActual('./support/nativeLocation.ts').mockExpoLocation(),
 );
 jest.mock('expo-task-manager', () => ({ defineTask: jest.fn() }));
+jest.mock('expo-background-task', () => ({
+  BackgroundTaskResult: { Success: 1 },
+  registerTaskAsync: jest.fn(),
+  unregisterTaskAsync: jest.fn(),
+}));
 jest.mock('expo-secure-store', () => ({ getItemAsync: jest.fn() }));
 jest.mock('@sentry/react-native', () => ({ init: jest.fn() }));
 jest.mock('@react-native-community/datetimepicker', () => 'DateTimePicker');
@@ -49,8 +55,10 @@ const ride = {
   updatedAt: startedAt,
 };
 
+let endReply = 'A Wi-Fi portal';
 const requests = installFakeNetwork((path) => {
   if (path === '/rides') return { rides: [ride] };
+  if (path.endsWith('/end')) return endReply;
   if (path.endsWith('/broadcasts')) return { broadcasts: [] };
   return path.endsWith('/positions') ? { accepted: 1, dropped: 0, status: ride.status } : ride;
 });
@@ -72,7 +80,7 @@ beforeAll(async () => {
   process.env.EXPO_PUBLIC_API_URL = 'https://rides.example.org';
   process.env.EXPO_PUBLIC_SENTRY_DSN = '';
   jest.requireActual('../index.ts');
-  expect(defineTask).toHaveBeenCalledTimes(1);
+  expect(defineTask).toHaveBeenCalledTimes(2);
 });
 
 test('the entry hands in no Notifier, and starts no Sentry without a DSN', () => {
@@ -120,4 +128,20 @@ test('opening the app shows Live Ride, and the task stops itself once the ride i
   await act(() => jest.advanceTimersByTimeAsync(1000));
   expect(await Location.hasStartedLocationUpdatesAsync()).toBe(false);
   expect(screen.queryByRole('button', { name: 'End ride' })).toBeNull();
+});
+
+test('an End that got no answer is sent by the background task, which is then given up', async () => {
+  const [name, runRetryTask] = defineTask.mock.calls[1];
+  jest.mocked(BackgroundTask.registerTaskAsync).mockClear();
+  jest.mocked(BackgroundTask.unregisterTaskAsync).mockClear();
+  await rootElement().props.services.tracker.end(ride.id);
+  await jest.advanceTimersByTimeAsync(100);
+  expect(BackgroundTask.registerTaskAsync.mock.calls).toEqual([[name, { minimumInterval: 15 }]]);
+
+  endReply = ride;
+  expect(await runRetryTask()).toBe(BackgroundTask.BackgroundTaskResult.Success);
+  expect(requests.filter(({ path }) => path.endsWith('/end'))).toHaveLength(2);
+  expect(BackgroundTask.unregisterTaskAsync).not.toHaveBeenCalled();
+  await jest.advanceTimersByTimeAsync(1);
+  expect(BackgroundTask.unregisterTaskAsync.mock.calls).toEqual([[name]]);
 });

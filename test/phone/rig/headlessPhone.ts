@@ -5,6 +5,7 @@ import { createStore } from 'zustand/vanilla';
 import { createSocketRealtime } from '../../../apps/mobile/src/adapters/socketRealtime.ts';
 import type { GpsReading, LocationSource } from '../../../apps/mobile/src/platform/location.ts';
 import type { Signal } from '../../../apps/mobile/src/platform/signals.ts';
+import type { WakeUps } from '../../../apps/mobile/src/platform/wakeUps.ts';
 import { createServices } from '../../../apps/mobile/src/services.ts';
 import type { RunningServer } from '../../support/server.ts';
 import { createStoppedClock, type TestClock } from '../../support/testClock.ts';
@@ -29,7 +30,7 @@ export function createHeadlessPhone(server: ClockedServer) {
   const keychain = createMemoryKeychain();
   const radio = createRadio();
   const facts = createStore(() => ({ online: true, foreground: true }));
-  const system = { gpsOn: false, refusesGps: false, clockErrorMs: 0 };
+  const system = { gpsOn: false, refusesGps: false, wakesApp: false, clockErrorMs: 0 };
   const now = () => server.clock.now() + system.clockErrorMs;
   let handler: Parameters<LocationSource['setHandler']>[0];
 
@@ -40,6 +41,13 @@ export function createHeadlessPhone(server: ClockedServer) {
       system.gpsOn = true;
     },
     stop: async () => void (system.gpsOn = false),
+  };
+
+  let onWakeUp: () => Promise<void>;
+  const wakeUps: WakeUps = {
+    setHandler: (next) => void (onWakeUp = next),
+    start: async () => void (system.wakesApp = true),
+    stop: async () => void (system.wakesApp = false),
   };
 
   function launch() {
@@ -59,6 +67,7 @@ export function createHeadlessPhone(server: ClockedServer) {
       storage: untilKilled(life.signal, storage),
       tokenStore: untilKilled(life.signal, keychain),
       location: untilKilled(life.signal, gps as LocationSource),
+      wakeUps: untilKilled(life.signal, wakeUps),
       httpAdapter: untilKilled(life.signal, radio).httpAdapter,
       realtime: createSocketRealtime({ apiUrl: server.url, clock, WebSocket: radio.WebSocket }),
       online: watch('online'),
@@ -112,6 +121,17 @@ export function createHeadlessPhone(server: ClockedServer) {
     async read(position: LatLng, changes?: Partial<GpsReading>) {
       void phone.deliver(position, changes);
       await radio.settle();
+    },
+    /** The system's background task, if the app has asked for one. Timers fire until it returns. */
+    async wakeUp() {
+      let awake = system.wakesApp;
+      if (awake) void onWakeUp().then(() => (awake = false));
+      await radio.settle();
+      while (awake) {
+        await server.clock.advance(1000);
+        void run.runTimers();
+        await radio.settle();
+      }
     },
     /** Airplane mode, which the phone knows about. */
     setOnline(online: boolean) {

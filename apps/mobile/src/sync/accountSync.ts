@@ -22,6 +22,8 @@ export interface AccountSync extends Pick<Roster, 'sharing' | 'hurry' | 'close'>
   /** Nobody is asked, so a spot that may be a home is hidden. */
   endSharedRide: () => Promise<void>;
   hasWork: () => boolean;
+  /** Something waits, and no GPS keeps the app awake to send it. Null while that is not known. */
+  needsWakeUps: () => boolean | null;
   work: (readings: readonly GpsReading[]) => Promise<void>;
 }
 
@@ -38,6 +40,7 @@ export function openAccountSync(shared: AccountSyncParts, email: string): Accoun
       if (phase?.name === 'sharing') phase.link.send(command);
     },
   });
+  const hasWork = (): boolean => duties !== 'read' || roster.phases.size > 0 || outbox.hasWork();
 
   return {
     outbox,
@@ -55,7 +58,13 @@ export function openAccountSync(shared: AccountSyncParts, email: string): Accoun
       const { ride, fix } = roster.sharing()?.view() ?? {};
       if (ride) await endRide(parts, roster, ride.id, fix != null && isPrivateSpot(ride, fix));
     },
-    hasWork: () => duties !== 'read' || roster.phases.size > 0 || outbox.hasWork(),
+    hasWork,
+    needsWakeUps() {
+      if (roster.sharing()) return false;
+      const closing = [...roster.phases.values()].some(({ name }) => name === 'closing');
+      if (closing || outbox.items().some(({ failure }) => failure === null)) return true;
+      return hasWork() ? null : false;
+    },
     async work(readings) {
       duties = (await roster.restore()) ? 'read' : 'unreadable';
       if (readings.length > 0) await roster.sharing()?.take(readings);

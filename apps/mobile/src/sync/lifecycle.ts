@@ -3,6 +3,7 @@ import { refusal } from '../api/apiError.ts';
 import type { GpsReading, LocationSource } from '../platform/location.ts';
 import type { Signal } from '../platform/signals.ts';
 import type { KeyValueStore } from '../platform/storage.ts';
+import type { WakeUps } from '../platform/wakeUps.ts';
 import { type AccountSync, openAccountSync } from './accountSync.ts';
 import { createGpsSwitch } from './gpsSwitch.ts';
 import { createListeners } from './listeners.ts';
@@ -11,10 +12,12 @@ import type { Tracker } from './sharingState.ts';
 import { createSyncStores, idleTracker } from './stores.ts';
 import { type Surroundings, watchSurroundings } from './surroundings.ts';
 import type { SyncParts } from './syncParts.ts';
+import { createWakeUpSwitch } from './wakeUpSwitch.ts';
 
 interface LifecycleParts extends Omit<SyncParts, 'store' | 'surroundings' | 'changed'> {
   storage: KeyValueStore;
   location: LocationSource;
+  wakeUps?: WakeUps;
   online: Signal;
   foreground: Signal;
 }
@@ -33,6 +36,7 @@ const CALLBACK_BUDGET_MS = 12 * SECOND_MS;
 /**
  * Decides when work is done: on each GPS reading, on a change of account, network or foreground,
  * and on a pulse while anything waits. In Android's background, readings are the only dependable one.
+ * With GPS off, the system's wake-ups take their place.
  */
 export function startSync(parts: LifecycleParts): Sync {
   const { clock, credentials, location, serverClock } = parts;
@@ -40,6 +44,7 @@ export function startSync(parts: LifecycleParts): Sync {
   const rideChanges = createListeners<[string, Ride | null]>();
   const confirmations = createListeners<[Broadcast]>();
   const gps = createGpsSwitch(location, clock);
+  const wakeUps = createWakeUpSwitch(parts.wakeUps);
   const surroundings = watchSurroundings(parts, onSurroundingsChanged);
   const isSignedOut = (): boolean => credentials.state.getState().status === 'signedOut';
   let account: AccountSync | null = null;
@@ -48,6 +53,7 @@ export function startSync(parts: LifecycleParts): Sync {
   function changed(): void {
     const idle = { ...idleTracker, restored: isSignedOut() };
     stores.show(account?.view() ?? idle, account?.outbox.items() ?? []);
+    wakeUps.follow(isSignedOut() ? false : (account?.needsWakeUps() ?? null));
     if (account?.hasWork() ?? !isSignedOut()) cancelPulse ??= clock.after(PULSE_MS, pulse);
   }
 
@@ -97,12 +103,21 @@ export function startSync(parts: LifecycleParts): Sync {
     void work();
   });
 
-  location.setHandler((readings) => {
-    gps.noteReading();
+  function withinBudget(task: Promise<void>): Promise<void> {
     return new Promise((resolve, reject) => {
       const cancelDeadline = clock.after(CALLBACK_BUDGET_MS, resolve);
-      work(readings).finally(cancelDeadline).then(resolve, reject);
+      task.finally(cancelDeadline).then(resolve, reject);
     });
+  }
+
+  location.setHandler((readings) => {
+    gps.noteReading();
+    return withinBudget(work(readings));
+  });
+  parts.wakeUps?.setHandler(() => {
+    account?.hurry();
+    // Broadcasts leave 5 s apart, so the pulse may have more to do.
+    return withinBudget(work().then(wakeUps.untilUnwanted));
   });
   void work();
 

@@ -17,11 +17,6 @@ jest.mock('expo-location', () =>
   jest.requireActual('./support/nativeLocation.ts').mockExpoLocation(),
 );
 jest.mock('expo-task-manager', () => ({ defineTask: jest.fn() }));
-jest.mock('expo-background-task', () => ({
-  BackgroundTaskResult: { Success: 1 },
-  registerTaskAsync: jest.fn(),
-  unregisterTaskAsync: jest.fn(),
-}));
 jest.mock('expo-secure-store', () => ({ getItemAsync: jest.fn() }));
 jest.mock('@sentry/react-native', () => ({ init: jest.fn() }));
 jest.mock('@react-native-community/datetimepicker', () => 'DateTimePicker');

@@ -1,5 +1,10 @@
 import type { FailureCode } from '@taillight/protocol';
-import type { FastifyError, FastifyReply, FastifyRequest } from 'fastify';
+import type {
+  FastifyError,
+  FastifyReply,
+  FastifyRequest,
+  FastifySchemaValidationError,
+} from 'fastify';
 import { Refusal } from './refusal.ts';
 
 /** For the errors that Fastify and its plugins raise. */
@@ -13,15 +18,20 @@ const CODE_OF_STATUS: Partial<Record<number, FailureCode>> = {
   429: 'rate_limited',
 };
 
+/** The first fault that a schema found in each field. */
+export function fieldFaults(
+  faults: readonly FastifySchemaValidationError[],
+): Record<string, string> {
+  const fields: Record<string, string> = {};
+  for (const { instancePath, message = '' } of faults) {
+    fields[instancePath.split('/')[1] || 'body'] ??= message;
+  }
+  return fields;
+}
+
 function toRefusal(error: FastifyError | Refusal): Refusal {
   if (error instanceof Refusal) return error;
-  if (error.validation) {
-    const fields: Record<string, string> = {};
-    for (const { instancePath, message = '' } of error.validation) {
-      fields[instancePath.split('/')[1] || 'body'] ??= message;
-    }
-    return new Refusal('invalid', { fields });
-  }
+  if (error.validation) return new Refusal('invalid', { fields: fieldFaults(error.validation) });
   const { statusCode = 500 } = error;
   return new Refusal(statusCode < 500 ? (CODE_OF_STATUS[statusCode] ?? 'bad_request') : 'internal');
 }

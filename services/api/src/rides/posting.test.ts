@@ -59,6 +59,17 @@ test('every field at fault is named, and nothing is saved', async () => {
   assert.deepEqual(await listRides(), []);
 });
 
+test('a past start is named along with the other faults, when posting and when editing', async () => {
+  const ride = await leader.postRide();
+  await clock.jump(2 * HOUR_MS);
+  const edit = (changes: object) => leader.call('PATCH', `/rides/${ride.id}`, changes);
+  const bad = { title: '', startAt: toIso(clock.now()) };
+  const faults = { title: fieldMessages.title, startAt: fieldMessages.startInPast };
+  for (const send of [post, edit]) assert.deepEqual(bodyOf(await send(bad), 422).fields, faults);
+  const late = await edit({ ...bad, startAt: ride.startAt });
+  assert.deepEqual(bodyOf(late, 422).fields, { title: faults.title });
+});
+
 test('fields that belong to the server cannot be set', async () => {
   const forged = { status: 'live', slug: 'AAAAAAAA', photoKey: 'x', leaderId: randomUUID() };
   const ride = bodyOf(await post(forged), 201);

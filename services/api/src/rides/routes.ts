@@ -15,6 +15,7 @@ import {
 import type { FastifyPluginCallbackZod } from 'fastify-type-provider-zod';
 import { noContent } from '../http/openApi.ts';
 import type { Context } from '../parts.ts';
+import { refuseDetails } from './invalidDetails.ts';
 import { editRide, postRide, removeRide, repeatRide } from './posting.ts';
 import { rideParamsSchema } from './rideParams.ts';
 import { findOwnRide, listRides, type StoredRide } from './rideTable.ts';
@@ -52,6 +53,7 @@ export const rideRoutes: FastifyPluginCallbackZod<Context> = (app, context, done
     '/rides',
     {
       onRequest: auth.requireLeader,
+      attachValidation: true,
       schema: {
         tags: ['Rides'],
         summary: 'Post a ride',
@@ -59,7 +61,8 @@ export const rideRoutes: FastifyPluginCallbackZod<Context> = (app, context, done
         response: { 200: rideSchema, 201: rideSchema },
       },
     },
-    async ({ session, body }, reply) => {
+    async ({ session, body, validationError }, reply) => {
+      if (validationError) throw refuseDetails({ body, validationError }, clock.now());
       const { ride, isNew } = await postRide(context, session.leaderId, body);
       return reply.code(isNew ? 201 : 200).send(show(ride));
     },
@@ -83,6 +86,7 @@ export const rideRoutes: FastifyPluginCallbackZod<Context> = (app, context, done
     '/rides/:id',
     {
       onRequest: auth.requireLeader,
+      attachValidation: true,
       schema: {
         tags: ['Rides'],
         summary: 'Edit a scheduled ride',
@@ -91,8 +95,11 @@ export const rideRoutes: FastifyPluginCallbackZod<Context> = (app, context, done
         response: { 200: rideSchema },
       },
     },
-    async ({ session, params, body }) =>
-      show(await editRide(context, session.leaderId, params.id, body)),
+    async ({ session, params, body, validationError }) => {
+      if (!validationError) return show(await editRide(context, session.leaderId, params.id, body));
+      const { startAt } = await findOwnRide(db, session.leaderId, params.id);
+      throw refuseDetails({ body, validationError }, clock.now(), startAt);
+    },
   );
 
   app.delete(

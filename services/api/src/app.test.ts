@@ -4,7 +4,7 @@ import { once } from 'node:events';
 import { request } from 'node:http';
 import { json } from 'node:stream/consumers';
 import { after, before, test } from 'node:test';
-import { errorBodySchema } from '@taillight/protocol';
+import { errorBodySchema, MINUTE_MS } from '@taillight/protocol';
 import { createTestDatabase, type TestDatabase } from '../../../test/support/database.ts';
 import {
   bearer,
@@ -24,6 +24,8 @@ before(async () => {
   server = await startTestServer({
     databaseUrl: database.url,
     env: { PUBLIC_URL: 'https://rides.example.org', LOG_LEVEL: 'silent' },
+    // Node looks for slow requests every 30 s by default.
+    extend: (app) => Object.assign(app.server, { connectionsCheckingInterval: 50 }),
   });
   leader = await signInLeader(server);
 });
@@ -79,6 +81,22 @@ test('odd addresses get the one shape of error', async () => {
   ] as const) {
     errorBodySchema.strict().parse(bodyOf(await leader.call('GET', path), status));
   }
+});
+
+test('a request whose body never finishes is refused once its time is up', async (t) => {
+  const { requestTimeout, headersTimeout } = server.app.server;
+  assert.equal(requestTimeout, 5 * MINUTE_MS);
+  Object.assign(server.app.server, { requestTimeout: 100, headersTimeout: 100 });
+  t.after(() => Object.assign(server.app.server, { requestTimeout, headersTimeout }));
+
+  const headers = { ...bearer(leader.accessToken), 'content-type': 'application/json' };
+  const sent = request(`${server.url}/rides`, { method: 'POST', headers });
+  sent.write('{"title":');
+  const [reply] = await once(sent, 'response');
+  assert.deepEqual(
+    [reply.statusCode, errorBodySchema.parse(await json(reply)).code],
+    [408, 'too_slow'],
+  );
 });
 
 test('a request that offers an upgrade to HTTP/2 is answered as if it had not', async () => {

@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { HOUR_MS, MINUTE_MS, SECOND_MS, toIso } from '@taillight/protocol';
 import { expect } from '../support/follower.ts';
+import { leadRide } from '../support/sockets.ts';
 import { startPageRig } from './pageRig.ts';
 
 const rig = await startPageRig();
@@ -80,7 +81,7 @@ test('a socket that looks open but carries nothing is replaced', async () => {
   await expect.poll(() => tap.sockets.length).toBeGreaterThan(1);
 });
 
-test('with WebSockets blocked the page polls, up to the deletion of the ride', async () => {
+test('with WebSockets blocked the page polls and is counted, up to the deletion of the ride', async () => {
   const ride = await rig.liveRide();
   const statuses = [];
   const { page, banner, broadcasts } = await rig.open(ride, {
@@ -99,7 +100,9 @@ test('with WebSockets blocked the page polls, up to the deletion of the ride', a
       assert.equal(await check(), true);
     }).toPass({ timeout: 30_000 });
 
+  const leader = await leadRide(rig.server, ride, ride.leader);
   await afterPolling(() => statuses.includes(304));
+  await afterPolling(() => leader.all('presence').at(-1)?.count === 1);
   await ride.say('Turned left');
   await ride.moveTo(3000);
   await afterPolling(() => page.getByText(/3\.0 of/).isVisible());

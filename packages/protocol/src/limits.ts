@@ -31,6 +31,7 @@ export const FIX_MAX_ACCURACY_M = 50;
 export const FIX_MAX_AHEAD_MS = 30 * SECOND_MS;
 export const FIX_QUEUE_CAPACITY = 2000;
 export const FIX_BATCH_INTERVAL_MS = 30 * SECOND_MS;
+export const POLL_INTERVAL_MS = 5 * SECOND_MS;
 export const SIGNAL_LOST_AFTER_MS = 60 * SECOND_MS;
 
 /** A spot this far from both the route and the meeting point may be someone's home. */

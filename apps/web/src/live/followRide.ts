@@ -1,4 +1,5 @@
-import { POLL_INTERVAL_MS, type RideListener, startPolling } from './polling.ts';
+import { POLL_INTERVAL_MS } from '@taillight/protocol';
+import { type RideListener, startPolling } from './polling.ts';
 import { openSocket } from './socket.ts';
 
 /** Delivers a ride's events by socket, and by polling whenever the socket isn't delivering. */

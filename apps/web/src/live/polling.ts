@@ -1,6 +1,10 @@
-import { type FollowerEvent, SECOND_MS, type Snapshot } from '@taillight/protocol';
+import {
+  type FollowerEvent,
+  POLL_INTERVAL_MS,
+  SECOND_MS,
+  type Snapshot,
+} from '@taillight/protocol';
 
-export const POLL_INTERVAL_MS = 5 * SECOND_MS;
 const POLL_TIMEOUT_MS = 10 * SECOND_MS;
 /** One failure may be no more than a server restarting. */
 const FAILURES_WHEN_UNREACHABLE = 2;
@@ -28,11 +32,12 @@ export function startPolling(slug: string, listener: RideListener, delayMs: numb
   let stopped = false;
   let failures = 0;
   let etag: string | null = null;
+  let pageId: string | null = null;
 
   async function ask(): Promise<FollowerEvent | null> {
     const response = await fetch(`/r/${slug}/state`, {
       cache: 'no-store',
-      headers: etag ? { 'if-none-match': etag } : {},
+      headers: { ...(etag && { 'if-none-match': etag }), ...(pageId && { 'page-id': pageId }) },
       signal: AbortSignal.timeout(POLL_TIMEOUT_MS),
     });
     const event = await toEvent(response);
@@ -43,6 +48,8 @@ export function startPolling(slug: string, listener: RideListener, delayMs: numb
   async function poll(): Promise<void> {
     const event = await ask().catch(() => null);
     if (stopped) return;
+    // Counts the page as a follower. Not on the first poll, which a socket usually overtakes.
+    pageId ??= Math.random().toString(36).slice(2);
     timer = window.setTimeout(() => void poll(), POLL_INTERVAL_MS);
     failures = event ? 0 : failures + 1;
     if (event) listener.onEvent(event);

@@ -10,6 +10,7 @@ import { createFixIntake } from './intake/fixIntake.ts';
 import { createSharingSessions } from './intake/sharingSessions.ts';
 import { TICK_MS } from './limits.ts';
 import type { Intake, LiveRides } from './liveRides.ts';
+import { createPollingPages } from './pollingPages.ts';
 import { createGateway } from './sockets/gateway.ts';
 import { createRooms } from './sockets/rooms.ts';
 import { createRideCache, type RideCache } from './state/rideCache.ts';
@@ -24,7 +25,8 @@ export function startLive(server: Server, parts: LiveParts): LiveRides {
   const { db, clock, networkClock, log } = parts;
   const memory = new RideMemory();
   const presence = createPresence();
-  const rooms = createRooms({ memory, clock, followersElsewhere: presence.followersElsewhere });
+  const rooms = createRooms({ memory, clock });
+  const pollingPages = createPollingPages(networkClock);
   const cache: RideCache = createRideCache({
     memory,
     clock,
@@ -49,8 +51,10 @@ export function startLive(server: Server, parts: LiveParts): LiveRides {
   function tick(): void {
     cancelTick = networkClock.after(TICK_MS, tick);
     gateway.tick();
-    void channel.pulse(presence.tick(rooms.followerCounts()));
-    rooms.showPresence();
+    const here = rooms.followerCounts();
+    for (const [id, count] of pollingPages.count()) here.set(id, (here.get(id) ?? 0) + count);
+    void channel.pulse(presence.tick(here));
+    rooms.showPresence((id) => (here.get(id) ?? 0) + presence.followersElsewhere(id));
     void cache.refreshStale();
   }
 
@@ -60,7 +64,11 @@ export function startLive(server: Server, parts: LiveParts): LiveRides {
 
   return {
     ...intake,
-    view: async (typedSlug, network) => (await lookUp(typedSlug, network)).view,
+    async view(typedSlug, network, pollingPageId) {
+      const { id, view } = await lookUp(typedSlug, network);
+      if (pollingPageId) pollingPages.note(id, pollingPageId);
+      return view;
+    },
     newestFix: async (rideId) => (await cache.get(rideId))?.newestFix ?? null,
     ridesChanged: cache.refresh,
     async close() {

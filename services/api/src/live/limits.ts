@@ -1,4 +1,4 @@
-import { SECOND_MS } from '@taillight/protocol';
+import { POLL_INTERVAL_MS, SECOND_MS } from '@taillight/protocol';
 
 /** Presence, heartbeats and retries all run on one tick. */
 export const TICK_MS = SECOND_MS;
@@ -30,6 +30,13 @@ export const LEADER_SOCKETS: SocketLimits = {
   perServer: 10_000,
   messageBytes: 64 * 1024,
   framesPerHeartbeat: 10_000,
+};
+
+export const POLLING_PAGES = {
+  perServer: FOLLOWER_SOCKETS.perServer,
+  idLength: 64,
+  /** Barely over the interval: a page whose next poll goes to another server counts twice until then. */
+  countedForMs: POLL_INTERVAL_MS + 2 * SECOND_MS,
 };
 
 export const LEADER_MESSAGES_PER_SECOND = 20;

@@ -37,9 +37,10 @@ export interface Intake {
 export interface LiveRides extends Intake {
   /**
    * What a follower sees now, from memory where it can be. Takes the slug as typed, and throws
-   * `ride_not_found`, or `rate_limited` at a network that is guessing slugs.
+   * `ride_not_found`, or `rate_limited` at a network that is guessing slugs. A page that gives
+   * its id counts as a follower until its next poll is overdue.
    */
-  view: (typedSlug: string, network: string) => Promise<RideView>;
+  view: (typedSlug: string, network: string, pollingPageId?: string) => Promise<RideView>;
   /** The newest fix that reached any server, stored yet or not. */
   newestFix: (rideId: string) => Promise<Fix | null>;
   /**

@@ -4,7 +4,7 @@ import { DAY_MS, HOUR_MS, toIso } from '@taillight/protocol';
 import { eventually } from '../../../../test/support/eventually.ts';
 import { bodyOf, call, signInLeader } from '../../../../test/support/leader.ts';
 import { startTestServer } from '../../../../test/support/server.ts';
-import { followRide, newFix } from '../../../../test/support/sockets.ts';
+import { followRide, leadRide, newFix } from '../../../../test/support/sockets.ts';
 import { createStoppedClock } from '../../../../test/support/testClock.ts';
 import { randomSlug } from '../rides/slug.ts';
 
@@ -30,6 +30,23 @@ test("an unchanged ride polls as a 304 that still gives the server's time", asyn
   const fix = newFix(server);
   await leader.call('POST', `/rides/${ride.id}/positions`, { positions: [fix] });
   assert.deepEqual(bodyOf(await poll(ride, ifChanged)).position, fix);
+});
+
+test('a page that polls counts once as a follower if it names itself, until it stops', async () => {
+  const leader = await signInLeader(server);
+  const ride = await leader.startRide();
+  const socket = await leadRide(server, ride, leader);
+  await followRide(server, ride);
+  async function countAfterPolls(...pageIds: string[]) {
+    for (const id of pageIds) bodyOf(await poll(ride, { 'page-id': id }));
+    await networkClock.advance(5000);
+    await socket.roundTrip();
+    return socket.all('presence').at(-1)?.count;
+  }
+
+  assert.equal(await countAfterPolls('one', 'two', 'two', '', 'x'.repeat(65)), 3);
+  await countAfterPolls('one');
+  assert.equal(await countAfterPolls('one'), 2);
 });
 
 test('a rush on a ride reads it once, and then joins, page loads and polls cost no query', async (t) => {

@@ -101,13 +101,15 @@ export const liveRoutes: FastifyPluginCallbackZod<Context> = (app, context, done
       schema: {
         tags: ['Live'],
         summary: 'Read what a follower sees now',
-        description: "Has an ETag. The Server-Time header gives the server's time on a 304 too.",
+        description:
+          "Has an ETag. The Server-Time header gives the server's time on a 304 too. A page that sends a random Page-Id header every 5 s counts as a follower.",
         params: slugParamsSchema,
         response: { 200: snapshotSchema, 304: z.undefined().describe('Nothing has changed.') },
       },
     },
     async (request, reply) => {
-      const view = await live.view(request.params.slug, networkOf(request.raw, settings));
+      const pageId = request.headers['page-id']?.toString();
+      const view = await live.view(request.params.slug, networkOf(request.raw, settings), pageId);
       const etag = etagOf(view);
       const serverTime = toIso(clock.now());
       reply.headers({

@@ -20,13 +20,12 @@ export interface Rooms {
   showChange: (before: RideState, after: RideState | null) => void;
   followerCounts: () => Map<string, number>;
   /** Once a tick. However many come and go, a room hears its count on every other tick at most. */
-  showPresence: () => void;
+  showPresence: (countOf: (rideId: string) => number) => void;
 }
 
 interface RoomParts {
   memory: RideMemory;
   clock: Clock;
-  followersElsewhere: (rideId: string) => number;
 }
 
 function writeToAll(connections: Set<Connection>, frame: Buffer): void {
@@ -34,7 +33,7 @@ function writeToAll(connections: Set<Connection>, frame: Buffer): void {
 }
 
 /** This server's sockets, by ride. */
-export function createRooms({ memory, clock, followersElsewhere }: RoomParts): Rooms {
+export function createRooms({ memory, clock }: RoomParts): Rooms {
   const rooms = new Map<string, Room>();
 
   function openRoom(rideId: string): Room {
@@ -90,9 +89,9 @@ export function createRooms({ memory, clock, followersElsewhere }: RoomParts): R
       return new Map(followed.map((room) => [room.rideId, room.followers.size]));
     },
 
-    showPresence() {
+    showPresence(countOf) {
       for (const room of rooms.values()) {
-        const count = room.followers.size + followersElsewhere(room.rideId);
+        const count = countOf(room.rideId);
         const isDue = count !== room.toldCount && !room.toldOnLastTick;
         room.toldOnLastTick = isDue;
         if (!isDue) continue;

@@ -1,33 +1,18 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
-import { after, before, beforeEach, test } from 'node:test';
+import { test } from 'node:test';
 import { DAY_MS, fieldMessages, HOUR_MS, toIso } from '@taillight/protocol';
-import {
-  bodyOf,
-  call,
-  rideDetails,
-  signInLeader,
-  type TestLeader,
-} from '../../../../test/support/leader.ts';
-import { startTestServer, type TestServer } from '../../../../test/support/server.ts';
+import { bodyOf, call, rideDetails, signInLeader } from '../../../../test/support/leader.ts';
+import { startRideSuite } from '../../../../test/support/rideSuite.ts';
 import { followRide } from '../../../../test/support/sockets.ts';
-import { createStoppedClock } from '../../../../test/support/testClock.ts';
 import { issueSlug } from './slug.ts';
 
-const clock = createStoppedClock();
-let server: TestServer;
-let leader: TestLeader;
-
-before(async () => (server = await startTestServer({ clock })));
-beforeEach(async () => (leader = await signInLeader(server)));
-after(() => server.close());
+const { clock, server, leader, act, stateOf } = await startRideSuite();
 
 const post = (changes: object) => leader.call('POST', '/rides', rideDetails(server, changes));
-const repeat = ({ id }: { id: string }, body?: object) =>
-  leader.call('POST', `/rides/${id}/repeat`, body);
+const repeat = (ride: { id: string }, body?: object) => act(ride, 'repeat', body);
 const listRides = async () => bodyOf(await leader.call('GET', '/rides')).rides;
-const publicRide = async ({ slug }: { slug: string }) =>
-  bodyOf(await call(server, 'GET', `/r/${slug}/state`)).ride;
+const publicRide = async (ride: { slug: string }) => (await stateOf(ride)).ride;
 
 test('a posted ride is read back, with its time in UTC and its link', async () => {
   const ride = await leader.postRide({
@@ -91,8 +76,8 @@ test('the same id finishes the same ride: at once, and after its start time has 
   assert.deepEqual(bodyOf(await post(details)), replies[0].body);
   assert.equal((await listRides()).length, 1);
 
-  leader = await signInLeader(server);
-  assert.equal(bodyOf(await post({ id: details.id }), 404).code, 'ride_not_found');
+  const stranger = await signInLeader(server);
+  assert.equal(bodyOf(await stranger.call('POST', '/rides', details), 404).code, 'ride_not_found');
 });
 
 test('a past start is refused when it is new, but a late ride can still be edited', async () => {
@@ -178,7 +163,7 @@ test("a finished ride's page leads to the series' live ride, or else its soonest
   const third = bodyOf(await repeat(second), 201);
   assert.equal((await publicRide(printed)).next, null);
 
-  bodyOf(await leader.call('POST', `/rides/${printed.id}/cancel`));
+  bodyOf(await act(printed, 'cancel'));
   assert.equal((await publicRide(printed)).next.slug, second.slug);
   bodyOf(await leader.call('PATCH', `/rides/${second.id}`, { publish: false }));
   assert.equal((await publicRide(printed)).next.slug, third.slug);

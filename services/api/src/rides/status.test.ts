@@ -1,23 +1,11 @@
 import assert from 'node:assert/strict';
-import { after, before, beforeEach, test } from 'node:test';
+import { test } from 'node:test';
 import { HOUR_MS, MINUTE_MS, toIso } from '@taillight/protocol';
-import { bodyOf, call, signInLeader, type TestLeader } from '../../../../test/support/leader.ts';
-import { startTestServer, type TestServer } from '../../../../test/support/server.ts';
+import { bodyOf } from '../../../../test/support/leader.ts';
+import { startRideSuite } from '../../../../test/support/rideSuite.ts';
 import { followRide, leadRide, newFix } from '../../../../test/support/sockets.ts';
-import { createStoppedClock } from '../../../../test/support/testClock.ts';
 
-const clock = createStoppedClock();
-let server: TestServer;
-let leader: TestLeader;
-
-before(async () => (server = await startTestServer({ clock })));
-beforeEach(async () => (leader = await signInLeader(server)));
-after(() => server.close());
-
-const act = ({ id }: { id: string }, action: string, body?: object) =>
-  leader.call('POST', `/rides/${id}/${action}`, body);
-const stateOf = async ({ slug }: { slug: string }) =>
-  bodyOf(await call(server, 'GET', `/r/${slug}/state`));
+const { clock, server, leader, act, stateOf } = await startRideSuite();
 
 async function rideOn(ride: { id: string }) {
   await clock.jump(MINUTE_MS);

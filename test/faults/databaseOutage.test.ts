@@ -1,24 +1,31 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { after, test } from 'node:test';
-import { setTimeout as sleep } from 'node:timers/promises';
 import { CLOSE_CODES, failures } from '@taillight/protocol';
 import { eventually } from '../support/eventually.ts';
 import { bodyOf, call, signInLeader } from '../support/leader.ts';
 import { startTestServer } from '../support/server.ts';
 import { followRide, leadRide, newFix } from '../support/sockets.ts';
+import { createRunningClock } from '../support/testClock.ts';
 import { startDatabaseProxy } from './databaseProxy.ts';
 
 const OUTAGE_SECONDS = 20;
 
-const healthy = await startTestServer();
+const clock = createRunningClock();
+const healthy = await startTestServer({ clock });
 const proxy = await startDatabaseProxy(healthy.databaseUrl);
-const cutOff = await startTestServer({ databaseUrl: proxy.url });
+const cutOff = await startTestServer({ clock, networkClock: clock, databaseUrl: proxy.url });
 after(async () => {
   proxy.close();
   await cutOff.close();
   await healthy.close();
 });
+
+/** Waits with the cut-off server's ticks and patience running many times as fast. */
+async function hurried<Result>(awaited: Promise<Result>) {
+  const timer = setInterval(() => void clock.advance(250), 25);
+  return awaited.finally(() => clearInterval(timer));
+}
 
 /** A live ride whose leader and follower are on the server that will lose its database. */
 async function ridingOnCutOffServer() {
@@ -27,7 +34,7 @@ async function ridingOnCutOffServer() {
   const follower = await eventually(() => followRide(cutOff, ride));
   await leader.startRide(ride);
   // Heard from the other server, so this one is listening.
-  await follower.next('status');
+  await hurried(follower.next('status'));
   return { leader, ride, follower, socket: await leadRide(cutOff, ride, leader) };
 }
 
@@ -46,7 +53,7 @@ test('through 20 s without a database the marker moves, and afterwards the queue
     if (second % 2) bodyOf(await post('positions', { positions }), 503);
     else socket.send({ type: 'position', ...fix });
     assert.deepEqual(await follower.next('position'), { type: 'position', ...fix });
-    await sleep(1000);
+    await clock.advance(1000);
   }
 
   const refusal = { code: 'unavailable', message: failures.unavailable.message };
@@ -63,7 +70,10 @@ test('through 20 s without a database the marker moves, and afterwards the queue
   );
 
   proxy.restore();
-  assert.deepEqual(await farFollower.next('position'), { type: 'position', ...positions.at(-1) });
+  assert.deepEqual(await hurried(farFollower.next('position')), {
+    type: 'position',
+    ...positions.at(-1),
+  });
   assert.equal(bodyOf(await post('positions', { positions })).accepted, OUTAGE_SECONDS);
   bodyOf(await post('broadcasts', message), 201);
   for (const page of [follower, farFollower])
@@ -93,7 +103,7 @@ test('what happened while a server was not listening is made good', async () => 
   await call(healthy, 'POST', '/auth/sign-out', { refreshToken: leader.refreshToken });
   proxy.restore();
 
-  assert.equal((await follower.next('broadcast')).text, 'Bye');
+  assert.equal((await hurried(follower.next('broadcast'))).text, 'Bye');
   assert.deepEqual(await follower.next('status'), {
     type: 'status',
     status: 'ended',
@@ -114,7 +124,7 @@ test('a database that falls silent does not hold up the marker either', async ()
   const posting = leader
     .on(cutOff)
     .call('POST', `/rides/${ride.id}/positions`, { positions: [byHttp] });
-  assert.equal((await follower.next('position')).recordedAt, byHttp.recordedAt);
+  assert.equal((await hurried(follower.next('position'))).recordedAt, byHttp.recordedAt);
 
   proxy.cut();
   bodyOf(await posting, 503);

@@ -50,6 +50,7 @@ function validInput() {
     '/rides': ride,
     '/rides/:id': ride,
     '/rides/:id/repeat': { id: fc.uuid() },
+    '/rides/:id/start': { takeOver: fc.boolean() },
     '/rides/:id/end': { endedAt: fc.constant(now), hidePosition: fc.boolean() },
     '/rides/:id/cancel': { message: fc.constant('Rain') },
     '/rides/:id/positions': { positions: fc.array(nearly(fix), { maxLength: 5 }) },
@@ -127,10 +128,11 @@ async function assertStillServed(leader) {
 test('random requests never give a 500', async (t) => {
   const fuzzed = routes.filter(({ method }) => method !== 'HEAD');
   assert.ok(fuzzed.length > 35, 'the routes were collected');
+  const reader = await signInLeader(server);
 
   for (const { method, url: pattern } of fuzzed) {
     await t.test(`${method} ${pattern}`, async () => {
-      const leader = await signInLeader(server);
+      const leader = method === 'GET' ? reader : await signInLeader(server);
       const ride = /(end|positions)$/.test(pattern)
         ? await leader.startRide()
         : await leader.postRide();

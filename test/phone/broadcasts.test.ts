@@ -33,6 +33,7 @@ test('exactly once and in order, through airplane mode, a kill, a lost reply and
   t.after(() => own.close());
   const outing = await planOuting(own);
   const { phone, ride, pedal } = outing;
+  t.after(phone.close);
   await outing.start();
   await phone.setOnline(false);
   for (const text of ['One', 'Two', 'Three']) await phone.app.outbox.send(ride.id, text);
@@ -47,7 +48,6 @@ test('exactly once and in order, through airplane mode, a kill, a lost reply and
   own = await startClockedServer({ ...shared, env: { PORT: String(own.port) } }, server.clock);
   await pedal(8);
   assert.deepEqual([await sentTexts(outing), waiting(phone)], [['One', 'Two', 'Three'], []]);
-  await phone.close();
 });
 
 test("before the ride, a late broadcast says when it was written, by the server's clock", async (t) => {

@@ -5,7 +5,7 @@ import { HOUR_MS, MINUTE_MS, toIso } from '@taillight/protocol';
 import { moveBy } from '../../dev/ridePath.ts';
 import { eventually } from '../support/eventually.ts';
 import { followRide } from '../support/sockets.ts';
-import { startSuite } from './rig/suite.ts';
+import { startSuite, WAYS_TO_HEAR } from './rig/suite.ts';
 
 const { server, plan, setOff, secondPhone } = await startSuite();
 
@@ -81,9 +81,7 @@ test('fixes queued before an End that hides the spot never reach followers', asy
   );
 });
 
-for (const socketsBlocked of [false, true]) {
-  const way = socketsBlocked ? 'by HTTP' : 'on the socket';
-
+for (const { way, socketsBlocked } of WAYS_TO_HEAR) {
   test(`a ride ended on another phone stops GPS, ${way}, and its last fixes are kept`, async (t) => {
     const { phone, email, ride, start, pedal, storedTimes } = await plan(t);
     phone.radio.socketsBlocked = socketsBlocked;

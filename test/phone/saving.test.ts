@@ -78,6 +78,11 @@ function createPhone() {
   return Object.assign(phone, { pick, launch, newDraft });
 }
 
+async function launchPhone() {
+  const phone = createPhone();
+  return { phone, drafts: await phone.launch() };
+}
+
 /** An edit draft of this ride, as the editor begins it, with these changes typed in. */
 function editOf(ride, changes) {
   const draft = startDraft(ride.id, false, valuesOf(ride));
@@ -100,8 +105,7 @@ const FULL_SAVE = [
 ];
 
 test('two taps make one save, which leaves nothing on the phone', async () => {
-  const phone = createPhone();
-  const drafts = await phone.launch();
+  const { phone, drafts } = await launchPhone();
   const draft = phone.newDraft();
   const [first, second] = await Promise.all([drafts.save(draft), drafts.save(draft)]);
 
@@ -113,8 +117,7 @@ test('two taps make one save, which leaves nothing on the phone', async () => {
 for (const [index, call] of FULL_SAVE.entries()) {
   for (const lost of ['request', 'reply']) {
     test(`after a lost ${lost} of ${call} and a restart, Save finishes the same ride`, async () => {
-      const phone = createPhone();
-      const earlier = await phone.launch();
+      const { phone, drafts: earlier } = await launchPhone();
       const draft = phone.newDraft();
       phone.lose = { [lost]: index + 1 };
       await assert.rejects(earlier.save(draft));
@@ -143,8 +146,7 @@ for (const [index, call] of FULL_SAVE.entries()) {
 }
 
 test('a retry sends no file twice, and takes back one that was removed since', async () => {
-  const phone = createPhone();
-  const drafts = await phone.launch();
+  const { phone, drafts } = await launchPhone();
   const draft = phone.newDraft();
   phone.lose = { reply: FULL_SAVE.indexOf('POST /rides/ID/photo') + 1 };
   await assert.rejects(drafts.save(draft));
@@ -163,8 +165,7 @@ test('a retry sends no file twice, and takes back one that was removed since', a
 });
 
 test('a bad route file or a refused time leaves no ride, and shows at its field', async () => {
-  const phone = createPhone();
-  const drafts = await phone.launch();
+  const { phone, drafts } = await launchPhone();
   const badRoute = phone.newDraft({ route: phone.pick('<gpx></gpx>') });
   const tooLate = phone.newDraft({ startAt: toIso(Date.now() - HOUR_MS) });
 
@@ -181,16 +182,14 @@ test('a bad route file or a refused time leaves no ride, and shows at its field'
 });
 
 test('a file that has left the phone is asked for again', async () => {
-  const phone = createPhone();
-  const drafts = await phone.launch();
+  const { phone, drafts } = await launchPhone();
   const draft = phone.newDraft();
   phone.disk.delete(draft.values.photo.id);
   assert.deepEqual((await problemOf(drafts.save(draft))).fields, { photo: FILE_GONE });
 });
 
 test('an edit sends its details before its files, and never unpublishes the ride', async () => {
-  const phone = createPhone();
-  const drafts = await phone.launch();
+  const { phone, drafts } = await launchPhone();
   const ride = await leader.postRide({ publish: true });
   const draft = editOf(ride, { meetingName: 'North gate', photo: phone.pick(photo) });
   phone.lose = { request: 3 };
@@ -224,8 +223,7 @@ test("a reopened draft shows the rest as it is now, and keeps a meeting point's 
 });
 
 test('a change that is taken back after a save stopped halfway is taken back on the server', async () => {
-  const phone = createPhone();
-  const drafts = await phone.launch();
+  const { phone, drafts } = await launchPhone();
   const ride = await leader.postRide();
   phone.lose = { reply: 3 };
   const regretted = editOf(ride, { title: 'New Moon Ride', photo: phone.pick(photo) });
@@ -255,8 +253,7 @@ test('a draft that version 1.0 stored opens whole, and saves whole', async () =>
 });
 
 test('drafts go with their files once their ride has started or gone; a new one stays', async () => {
-  const phone = createPhone();
-  const drafts = await phone.launch();
+  const { phone, drafts } = await launchPhone();
   const fresh = phone.newDraft();
   const [started, deleted, scheduled] = [1, 2, 3].map(() => ({
     ...phone.newDraft(),
@@ -273,8 +270,7 @@ test('drafts go with their files once their ride has started or gone; a new one 
 });
 
 test('a start at which storage cannot be read costs no draft and no file', async () => {
-  const phone = createPhone();
-  const drafts = await phone.launch();
+  const { phone, drafts } = await launchPhone();
   const draft = phone.newDraft();
   phone.lose = { request: 1 };
   await assert.rejects(drafts.save(draft));
@@ -287,8 +283,7 @@ test('a start at which storage cannot be read costs no draft and no file', async
 });
 
 test('a save that is under way at sign-out stops, so none of it reaches the next account', async () => {
-  const phone = createPhone();
-  const drafts = await phone.launch();
+  const { phone, drafts } = await launchPhone();
   const save = drafts.save(phone.newDraft());
   drafts.close();
 

@@ -3,7 +3,7 @@ import { test } from 'node:test';
 import { MINUTE_MS } from '@taillight/protocol';
 import { eventually } from '../support/eventually.ts';
 import { rideDetails } from '../support/leader.ts';
-import { startSuite } from './rig/suite.ts';
+import { startSuite, WAYS_TO_HEAR } from './rig/suite.ts';
 
 const { server, plan, setOff, secondPhone } = await startSuite();
 
@@ -115,9 +115,7 @@ test('another phone shares only when asked to', async (t) => {
   assert.deepEqual([other.sharing.ride.id, other.system.gpsOn], [ride.id, true]);
 });
 
-for (const socketsBlocked of [false, true]) {
-  const way = socketsBlocked ? 'by HTTP' : 'on the socket';
-
+for (const { way, socketsBlocked } of WAYS_TO_HEAR) {
   test(`a takeover stops the first phone, ${way}, and that phone can take the ride back`, async (t) => {
     const { phone, email, ride, start, pedal, storedTimes } = await plan(t);
     phone.radio.socketsBlocked = socketsBlocked;

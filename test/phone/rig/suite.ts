@@ -2,6 +2,11 @@ import { after, type TestContext } from 'node:test';
 import { createHeadlessPhone } from './headlessPhone.ts';
 import { planOuting, startClockedServer } from './outing.ts';
 
+export const WAYS_TO_HEAR = [
+  { way: 'on the socket', socketsBlocked: false },
+  { way: 'by HTTP', socketsBlocked: true },
+];
+
 /** One server for a test file, and phones that are put away after each test. */
 export async function startSuite() {
   const server = await startClockedServer();

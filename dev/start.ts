@@ -11,8 +11,11 @@ async function checkPortIsFree(host: string, port: number): Promise<void> {
   try {
     await once(probe.listen(port, host), 'listening');
   } catch (cause) {
+    const { code = '' } = cause as NodeJS.ErrnoException;
     throw new StartupError(
-      `Port ${port} on ${host} cannot be used: stop what uses it, or set PORT to the first of two free ports in a row.`,
+      ['EADDRINUSE', 'EACCES'].includes(code)
+        ? `Port ${port} on ${host} cannot be used: stop what uses it, or set PORT to the first of two free ports in a row.`
+        : `${host} is not an address of this machine: set HOST to one that is, or leave it unset.`,
       { cause },
     );
   }

@@ -1,7 +1,7 @@
 import { once } from 'node:events';
 import type { AddressInfo } from 'node:net';
 import { simpleParser } from 'mailparser';
-import { SMTPServer } from 'smtp-server';
+import { SMTPServer, type SMTPServerOptions } from 'smtp-server';
 
 export interface ReceivedMail {
   to: string;
@@ -20,12 +20,13 @@ export interface Inbox {
 }
 
 /** A real SMTP server on loopback that keeps what it receives. */
-export async function startInbox(port = 0): Promise<Inbox> {
+export async function startInbox(port = 0, security: SMTPServerOptions = {}): Promise<Inbox> {
   const mails: ReceivedMail[] = [];
   const smtp = new SMTPServer({
     disabledCommands: ['AUTH', 'STARTTLS'],
     disableReverseLookup: true,
     closeTimeout: 100,
+    ...security,
     onData(stream, { envelope }, done) {
       simpleParser(stream).then(({ subject = '', text = '', html }) => {
         const receivedAt = new Date().toISOString();

@@ -8,7 +8,8 @@ import { get } from 'node:https';
 import { join } from 'node:path';
 import { text } from 'node:stream/consumers';
 import { after, before, test } from 'node:test';
-import { bearer, bodyOf, rideDetails, signInLeader } from '../support/leader.ts';
+import { startInbox } from '../../dev/mail/inbox.ts';
+import { bearer, bodyOf, call, rideDetails, signInLeader } from '../support/leader.ts';
 import { reservePort } from '../support/server.ts';
 import {
   runBuilt,
@@ -34,7 +35,7 @@ function makeCertificate() {
   const folder = temporaryFolder();
   const [cert, key] = [join(folder, 'cert.pem'), join(folder, 'key.pem')];
   const command =
-    'req -x509 -newkey rsa:2048 -nodes -days 1 -subj /CN=test -addext subjectAltName=IP:127.0.0.1';
+    'req -x509 -newkey rsa:2048 -nodes -days 1 -subj /CN=test -addext subjectAltName=IP:127.0.0.1,IP:0.0.0.0';
   execFileSync('openssl', [...command.split(' '), '-out', cert, '-keyout', key], { stdio: 'pipe' });
   return { TLS_CERT_FILE: cert, TLS_KEY_FILE: key };
 }
@@ -103,6 +104,45 @@ test('over TLS, a ride is led and followed on wss, and the page carries HSTS', a
   assert.equal((await follower.next('position')).lat, 52.102);
   assert.equal((await follower.next('broadcast')).text, 'Stopping at the park');
 });
+
+for (const scheme of ['smtp', 'smtps']) {
+  test(`${scheme}:// logs in and mails a code over TLS, to a trusted certificate alone`, async (t) => {
+    const [trusted, untrusted] = [makeCertificate(), makeCertificate()];
+    const logins = [];
+    const openInbox = async (port, { TLS_CERT_FILE, TLS_KEY_FILE }) => {
+      const inbox = await startInbox(port, {
+        secure: scheme === 'smtps',
+        cert: readFileSync(TLS_CERT_FILE),
+        key: readFileSync(TLS_KEY_FILE),
+        disabledCommands: [],
+        onAuth({ username, password }, { secure }, done) {
+          logins.push({ username, password, secure });
+          done(null, { user: username });
+        },
+      });
+      t.after(inbox.close);
+      return inbox;
+    };
+    const impostor = await openInbox(0, untrusted);
+    const { port } = new URL(impostor.smtpUrl);
+    const mailing = await startServerProcess({
+      databaseUrl: server.databaseUrl,
+      // 0.0.0.0 reaches the inbox under a name that is not a loopback address.
+      env: {
+        SMTP_URL: `${scheme}://rides:p%40ss@0.0.0.0:${port}`,
+        NODE_EXTRA_CA_CERTS: trusted.TLS_CERT_FILE,
+      },
+    });
+    t.after(mailing.close);
+
+    const refused = await call(mailing, 'POST', '/auth/request', { email: 'ada@example.org' });
+    assert.equal(refused.status, 503);
+    await impostor.close();
+
+    await signInLeader({ ...mailing, inbox: await openInbox(Number(port), trusted) });
+    assert.deepEqual(logins, [{ username: 'rides', password: 'p@ss', secure: true }]);
+  });
+}
 
 test('SIGTERM sends sockets away to reconnect, finishes a running request, and exits cleanly', async () => {
   const leader = await signInLeader(server);

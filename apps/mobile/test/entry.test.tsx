@@ -1,29 +1,13 @@
+import { launchApp, rootElement } from './support/launchApp.ts';
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import * as Sentry from '@sentry/react-native';
 import { act, render, screen } from '@testing-library/react-native';
-import { registerRootComponent } from 'expo';
 import * as Location from 'expo-location';
-import * as SecureStore from 'expo-secure-store';
 import { defineTask } from 'expo-task-manager';
 import { createAccountStore } from '../src/storage/accountStore.ts';
-import { encodeStored } from '../src/storage/storedFormat.ts';
 import { openLedger } from '../src/sync/rides/ledger.ts';
 import { installFakeNetwork } from './support/fakeNetwork.ts';
 import { nativeLocation } from './support/nativeLocation.ts';
-
-jest.mock('expo', () => ({ ...jest.requireActual('expo'), registerRootComponent: jest.fn() }));
-jest.mock('expo-location', () =>
-  jest.requireActual('./support/nativeLocation.ts').mockExpoLocation(),
-);
-jest.mock('expo-task-manager', () => ({ defineTask: jest.fn() }));
-jest.mock('expo-secure-store', () => ({ getItemAsync: jest.fn() }));
-jest.mock('@sentry/react-native', () => ({ init: jest.fn() }));
-jest.mock('@react-native-community/datetimepicker', () => 'DateTimePicker');
-jest.mock('@maplibre/maplibre-react-native', () =>
-  Object.fromEntries(
-    ['Map', 'Camera', 'GeoJSONSource', 'Layer', 'Marker'].map((name) => [name, name]),
-  ),
-);
 
 const startedAt = new Date(Date.now() - 600_000).toISOString();
 const ride = {
@@ -57,21 +41,16 @@ const requests = installFakeNetwork((path) => {
 
 const runTask = (timestamp) =>
   defineTask.mock.calls[0][1]({ data: { locations: [nativeLocation(timestamp)] }, error: null });
-const rootElement = () => registerRootComponent.mock.calls[0][0]();
 
 // The tests follow one launch, which the system makes in the middle of a ride.
 beforeAll(async () => {
   jest.useFakeTimers();
   const email = 'ada@example.org';
-  const tokens = { accessToken: 'access', refreshToken: 'refresh' };
-  SecureStore.getItemAsync.mockResolvedValue(encodeStored({ email, tokens }));
   await openLedger(createAccountStore(AsyncStorage, () => email)).save(ride.id, {
     phase: 'sharing',
     ride,
   });
-  process.env.EXPO_PUBLIC_API_URL = 'https://rides.example.org';
-  process.env.EXPO_PUBLIC_SENTRY_DSN = '';
-  jest.requireActual('../index.ts');
+  launchApp(email);
   expect(defineTask).toHaveBeenCalledTimes(1);
 });
 

@@ -1,28 +1,12 @@
+import { launchApp, rootElement } from './support/launchApp.ts';
 import { fireEvent, render, screen } from '@testing-library/react-native';
-import { registerRootComponent } from 'expo';
-import * as SecureStore from 'expo-secure-store';
 import { Share } from 'react-native';
 import { KeyboardController } from 'react-native-keyboard-controller';
-import { encodeStored } from '../src/storage/storedFormat.ts';
 import { installFakeNetwork } from './support/fakeNetwork.ts';
 
-jest.mock('expo', () => ({ ...jest.requireActual('expo'), registerRootComponent: jest.fn() }));
-jest.mock('expo-crypto', () => jest.requireActual('node:crypto'));
 jest.mock('expo-image-picker', () => ({
   requestCameraPermissionsAsync: async () => ({ granted: false }),
 }));
-jest.mock('expo-location', () =>
-  jest.requireActual('./support/nativeLocation.ts').mockExpoLocation(),
-);
-jest.mock('expo-task-manager', () => ({ defineTask: jest.fn() }));
-jest.mock('expo-secure-store', () => ({ getItemAsync: jest.fn() }));
-jest.mock('@sentry/react-native', () => ({ init: jest.fn() }));
-jest.mock('@react-native-community/datetimepicker', () => 'DateTimePicker');
-jest.mock('@maplibre/maplibre-react-native', () =>
-  Object.fromEntries(
-    ['Map', 'Camera', 'GeoJSONSource', 'Layer', 'Marker'].map((name) => [name, name]),
-  ),
-);
 
 const lake = { name: 'Lake Monger', detail: 'Water', kind: 'water', lat: -31.93, lng: 115.83 };
 const url = 'https://rides.example.org/r/K7M2QX4A';
@@ -53,11 +37,8 @@ test("a ride is posted and shared through the phone's own components", async () 
   jest.useFakeTimers();
   const complaints = jest.spyOn(console, 'error');
   const share = jest.spyOn(Share, 'share').mockResolvedValue({});
-  const tokens = { accessToken: 'access', refreshToken: 'refresh' };
-  SecureStore.getItemAsync.mockResolvedValue(encodeStored({ email: 'ada@example.org', tokens }));
-  process.env.EXPO_PUBLIC_API_URL = 'https://rides.example.org';
-  jest.requireActual('../index.ts');
-  render(registerRootComponent.mock.calls[0][0]());
+  launchApp('ada@example.org');
+  render(rootElement());
 
   await tap('Create Ride');
   fireEvent.changeText(await screen.findByLabelText('Title'), 'Full Moon Ride');

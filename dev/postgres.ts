@@ -44,9 +44,10 @@ export function listDatabases(prefix: string): Promise<string[]> {
 }
 
 /** Creates the database unless it exists, and returns its address. */
-export async function ensureDatabase(name: string): Promise<string> {
+export async function ensureDatabase(name: string, template = 'template1'): Promise<string> {
   if (!(await listDatabases(name)).includes(name)) {
-    await onServer((client) => client.query(`CREATE DATABASE ${pg.escapeIdentifier(name)}`));
+    const [created, copied] = [name, template].map(pg.escapeIdentifier);
+    await onServer((client) => client.query(`CREATE DATABASE ${created} TEMPLATE ${copied}`));
   }
   const url = serverUrl();
   url.pathname = name;

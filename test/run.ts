@@ -4,9 +4,11 @@ import { existsSync, mkdtempSync, readdirSync, readFileSync, rmSync } from 'node
 import { availableParallelism, tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { expoEnv } from '../dev/expoEnv.ts';
-import { dropDatabase, listDatabases } from '../dev/postgres.ts';
+import { dropDatabase, ensureDatabase, listDatabases } from '../dev/postgres.ts';
 import { exitWithError, StartupError } from '../services/api/src/startupError.ts';
 import { findChromium } from './support/chromium.ts';
+import { placeIndexBuilt } from './support/places.ts';
+import { startTestServer } from './support/server.ts';
 
 const NODE_TEST_FOLDERS = [
   'apps/mobile/src',
@@ -16,7 +18,13 @@ const NODE_TEST_FOLDERS = [
   'test',
 ];
 const databasePrefix = `taillight_test_${process.pid}_`;
-const env = { ...process.env, ...expoEnv, TEST_DATABASE_PREFIX: databasePrefix };
+const townDatabase = `${databasePrefix}town`;
+const env = {
+  ...process.env,
+  ...expoEnv,
+  TEST_DATABASE_PREFIX: databasePrefix,
+  TEST_TOWN_DATABASE: townDatabase,
+};
 let interrupted = false;
 
 async function succeeds(command, args, { cwd = '.', quiet = false } = {}) {
@@ -30,16 +38,9 @@ async function succeeds(command, args, { cwd = '.', quiet = false } = {}) {
   return status === 0;
 }
 
-async function build() {
-  console.log('Building the server, the page and the browser version of the app…');
-  const built = await Promise.all([
-    succeeds('npm', ['run', 'build'], { quiet: true }),
-    succeeds('expo', ['export', '--platform', 'web', '--no-minify'], {
-      cwd: 'dev/phone',
-      quiet: true,
-    }),
-  ]);
-  if (built.includes(false)) throw new StartupError('The build failed: see the errors above.');
+async function prepareTownDatabase() {
+  const server = await startTestServer({ databaseUrl: await ensureDatabase(townDatabase) });
+  await placeIndexBuilt(server).finally(server.close);
 }
 
 function readReport(path) {
@@ -51,16 +52,20 @@ function tally(ok, { passed = 0, failed = 0, skipped = 0 }) {
   return { passed, failed: ok ? failed : Math.max(1, failed), skipped };
 }
 
-async function runNodeTests(report) {
-  const files = NODE_TEST_FOLDERS.flatMap((folder) =>
+function findNodeTests() {
+  return NODE_TEST_FOLDERS.flatMap((folder) =>
     readdirSync(folder, { recursive: true })
       .filter((file) => file.endsWith('.test.ts') && !file.includes('node_modules'))
       .map((file) => join(folder, file)),
   );
-  const ok = await succeeds('tsx', [
+}
+
+async function runNodeTests(files, report) {
+  const ok = await succeeds('node', [
+    '--import=tsx',
     '--test',
     // More than four at once would use up PostgreSQL's default 100 connections.
-    `--test-concurrency=${Math.min(4, availableParallelism())}`,
+    `--test-concurrency=${Math.min(4, availableParallelism() + 1)}`,
     '--test-timeout=300000',
     ...['--test-reporter=spec', '--test-reporter-destination=stdout'],
     ...['--test-reporter=./test/support/countReporter.js', `--test-reporter-destination=${report}`],
@@ -77,18 +82,40 @@ async function runJest(report) {
   return tally(ok, { passed: numPassedTests, failed: numFailedTests, skipped: numPendingTests });
 }
 
+/** The app is bundled for the browser while the tests that need no browser run. */
+async function runSuites(reports) {
+  console.log('Building the server, the page and the browser version of the app…');
+  if (!(await succeeds('npm', ['run', 'build'], { quiet: true }))) {
+    throw new StartupError('The build failed: see the errors above.');
+  }
+  await prepareTownDatabase();
+  const appExported = succeeds('expo', ['export', '--platform', 'web', '--no-minify'], {
+    cwd: 'dev/phone',
+    quiet: true,
+  });
+  const jest = appExported.then(() => runJest(join(reports, 'jest.json')));
+
+  const files = findNodeTests();
+  const inBrowser = files.filter((file) => file.startsWith('test/browser/'));
+  const others = files.filter((file) => !inBrowser.includes(file));
+  return [
+    await runNodeTests(others, join(reports, 'node.json')),
+    (await appExported)
+      ? await runNodeTests(inBrowser, join(reports, 'browser.json'))
+      : tally(false, {}),
+    await jest,
+  ];
+}
+
 async function runAll() {
   findChromium();
   await listDatabases(databasePrefix);
-  await build();
 
   const reports = mkdtempSync(join(tmpdir(), 'taillight-test-'));
-  const results = await Promise.all([
-    runNodeTests(join(reports, 'node.json')),
-    runJest(join(reports, 'jest.json')),
-  ]);
-  rmSync(reports, { recursive: true });
-  for (const name of await listDatabases(databasePrefix)) await dropDatabase(name);
+  const results = await runSuites(reports).finally(async () => {
+    rmSync(reports, { recursive: true });
+    for (const name of await listDatabases(databasePrefix)) await dropDatabase(name);
+  });
 
   const [passed, failed, skipped] = ['passed', 'failed', 'skipped'].map((kind) =>
     results.reduce((sum, result) => sum + result[kind], 0),

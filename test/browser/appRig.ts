@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { existsSync } from 'node:fs';
-import { join, resolve } from 'node:path';
+import { join } from 'node:path';
 import { after, afterEach } from 'node:test';
 import staticFiles from '@fastify/static';
 import type { BrowserContextOptions, Page } from '@playwright/test';
@@ -12,14 +12,10 @@ import { TOWN_TIMEZONE } from '../../dev/town/index.ts';
 import { launchChromium, PHONE_VIEWPORT } from '../support/chromium.ts';
 import { expect } from '../support/follower.ts';
 import { bodyOf, type TestLeader } from '../support/leader.ts';
-import {
-  PROJECT_DIR,
-  startTestServer,
-  type TestServer,
-  type TestServerOptions,
-} from '../support/server.ts';
+import { startTestServer, type TestServer, type TestServerOptions } from '../support/server.ts';
+import { PROJECT_DIR } from '../support/builds.ts';
 
-const PHONE_DIR = resolve(PROJECT_DIR, process.env.PHONE_DIR ?? 'dev/phone/dist');
+const PHONE_DIR = join(PROJECT_DIR, 'dev/phone/dist');
 
 export const ridesOf = async (leader: TestLeader) =>
   bodyOf(await leader.call('GET', '/rides')).rides;

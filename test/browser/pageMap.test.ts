@@ -7,7 +7,7 @@ import { openCityMap } from '../../services/api/src/map/cityMap.ts';
 import { centreOf, expect } from '../support/follower.ts';
 import { postLedRide } from '../support/ledRide.ts';
 import { startTestServer } from '../support/server.ts';
-import { temporaryFolder } from '../support/serverProcess.ts';
+import { temporaryFolder } from '../support/temporaryFolder.ts';
 import { assertSound, startPageRig } from './pageRig.ts';
 
 const rig = await startPageRig();

@@ -10,14 +10,14 @@ import { text } from 'node:stream/consumers';
 import { after, before, test } from 'node:test';
 import { startInbox } from '../../dev/mail/inbox.ts';
 import { bearer, bodyOf, call, rideDetails, signInLeader } from '../support/leader.ts';
-import { reservePort } from '../support/server.ts';
+import { reservePort } from '../support/serverSetup.ts';
 import {
   runBuilt,
   SERVER_DIST_DIR,
   type ServerProcess,
   startServerProcess,
-  temporaryFolder,
 } from '../support/serverProcess.ts';
+import { temporaryFolder } from '../support/temporaryFolder.ts';
 import { followRide, leadRide, newFix } from '../support/sockets.ts';
 
 let server: ServerProcess;

@@ -6,12 +6,8 @@ import { promisify } from 'node:util';
 import { openDatabase } from '../../services/api/src/db/database.ts';
 import { createTestDatabase } from '../support/database.ts';
 import { bodyOf, call, rideDetails, signInLeader } from '../support/leader.ts';
-import {
-  runBuilt,
-  type ServerProcess,
-  startServerProcess,
-  temporaryFolder,
-} from '../support/serverProcess.ts';
+import { runBuilt, type ServerProcess, startServerProcess } from '../support/serverProcess.ts';
+import { temporaryFolder } from '../support/temporaryFolder.ts';
 import { followRide, leadRide, newFix } from '../support/sockets.ts';
 
 let server: ServerProcess;

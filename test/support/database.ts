@@ -9,8 +9,15 @@ export interface TestDatabase {
   drop: () => Promise<void>;
 }
 
-/** An empty database of the caller's own. */
-export async function createTestDatabase(): Promise<TestDatabase> {
+/** A database of the caller's own: empty, or a copy of `template`. */
+export async function createTestDatabase(template?: string): Promise<TestDatabase> {
   const name = prefix + randomBytes(6).toString('hex');
-  return { url: await ensureDatabase(name), drop: () => dropDatabase(name) };
+  return { url: await ensureDatabase(name, template), drop: () => dropDatabase(name) };
+}
+
+export async function borrowOrCreateDatabase(
+  url?: string,
+  template?: string,
+): Promise<TestDatabase> {
+  return url ? { url, drop: async () => {} } : createTestDatabase(template);
 }

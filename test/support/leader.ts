@@ -10,7 +10,7 @@ import {
 } from '@taillight/protocol';
 import { TOWN_TIMEZONE, townRoutes } from '../../dev/town/index.ts';
 import { fileForm, makeGpx, makePhoto } from '../../dev/files.ts';
-import type { RunningServer } from './server.ts';
+import type { RunningServer } from './serverSetup.ts';
 
 type Server = Pick<RunningServer, 'url' | 'inbox' | 'clock'>;
 

@@ -5,7 +5,7 @@ import type { Fix, NewRide, Ride } from '@taillight/protocol';
 import { townRoutes } from '../../dev/town/index.ts';
 import { fileForm, makeGpx } from '../../dev/files.ts';
 import { bodyOf, signInLeader } from './leader.ts';
-import type { RunningServer } from './server.ts';
+import type { RunningServer } from './serverSetup.ts';
 import { newFix } from './sockets.ts';
 
 export interface RidePlan extends Partial<NewRide> {

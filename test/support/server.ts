@@ -1,12 +1,6 @@
-import { execFile } from 'node:child_process';
-import { once } from 'node:events';
-import { existsSync } from 'node:fs';
-import { type AddressInfo, createServer } from 'node:net';
-import { join } from 'node:path';
-import { promisify } from 'node:util';
 import { type Clock, systemClock } from '@taillight/protocol';
 import type { FastifyInstance } from 'fastify';
-import { type Inbox, startInbox } from '../../dev/mail/inbox.ts';
+import { startInbox } from '../../dev/mail/inbox.ts';
 import { createTownMap } from '../../dev/town/index.ts';
 import { buildApp } from '../../services/api/src/app.ts';
 import { type Database, openDatabase } from '../../services/api/src/db/database.ts';
@@ -14,20 +8,9 @@ import { migrate } from '../../services/api/src/db/migrate.ts';
 import { createSmtpMailer } from '../../services/api/src/mail/mailer.ts';
 import type { CityMap } from '../../services/api/src/map/cityMap.ts';
 import { readSettings } from '../../services/api/src/settings.ts';
-import { createTestDatabase, type TestDatabase } from './database.ts';
-
-export const PROJECT_DIR = join(import.meta.dirname, '../..');
-
-/** A server in this process or in another. */
-export interface RunningServer {
-  url: string;
-  port: number;
-  databaseUrl: string;
-  inbox: Inbox;
-  clock: Clock;
-  /** Drops the database too, unless it was handed in. */
-  close: () => Promise<void>;
-}
+import { builtWebDir } from './builds.ts';
+import { borrowOrCreateDatabase } from './database.ts';
+import { reservePort, type RunningServer, testEnvironment } from './serverSetup.ts';
 
 export interface TestServer extends RunningServer {
   app: FastifyInstance;
@@ -44,46 +27,13 @@ export interface TestServerOptions {
   extend?: (app: FastifyInstance) => unknown;
 }
 
-/** Holds a port until just before the server listens, since `PUBLIC_URL` must name it first. */
-export async function reservePort() {
-  const holder = createServer().listen(0, '127.0.0.1').unref();
-  await once(holder, 'listening');
-  const { port } = holder.address() as AddressInfo;
-  return { port, release: () => new Promise((resolve) => holder.close(resolve)) };
-}
-
-export function testEnvironment(port: number, databaseUrl: string, inbox: Inbox) {
-  return {
-    DATABASE_URL: databaseUrl,
-    PUBLIC_URL: `http://127.0.0.1:${port}`,
-    PORT: String(port),
-    AUTH_SECRET: 'a secret that every test server shares',
-    SMTP_URL: inbox.smtpUrl,
-    MAIL_FROM: 'Taillight <rides@example.org>',
-    LOG_LEVEL: process.env.LOG_LEVEL ?? 'error',
-  };
-}
-
-export async function borrowOrCreateDatabase(url?: string): Promise<TestDatabase> {
-  return url ? { url, drop: async () => {} } : createTestDatabase();
-}
-
-/** `npm test` builds first; this is for a test file that is run alone. */
-export async function buildIfMissing(workspace: string, product: string) {
-  if (existsSync(join(PROJECT_DIR, workspace, 'dist', product))) return;
-  await promisify(execFile)('npm', ['run', 'build', '-w', workspace], { cwd: PROJECT_DIR });
-}
-
-export async function builtWebDir() {
-  await buildIfMissing('apps/web', '.vite/manifest.json');
-  return join(PROJECT_DIR, 'apps/web/dist');
-}
-
 /** The whole server in this process, with its own database and inbox, on the made-up town. */
 export async function startTestServer(options: TestServerOptions = {}): Promise<TestServer> {
   const { clock = systemClock, networkClock = systemClock, cityMap = createTownMap() } = options;
-  const webDir = process.env.WEB_DIR ?? (await builtWebDir());
-  const database = await borrowOrCreateDatabase(options.databaseUrl);
+  const webDir = await builtWebDir();
+  // `npm test` migrates and indexes the town once, which spares each server two seconds.
+  const template = options.cityMap ? undefined : process.env.TEST_TOWN_DATABASE;
+  const database = await borrowOrCreateDatabase(options.databaseUrl, template);
   const inbox = await startInbox();
   const db = openDatabase(database.url);
   let app: FastifyInstance | undefined;

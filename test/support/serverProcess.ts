@@ -1,20 +1,13 @@
 import { type ChildProcess, spawn } from 'node:child_process';
 import { once } from 'node:events';
-import { mkdtempSync, rmSync } from 'node:fs';
-import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { systemClock } from '@taillight/protocol';
 import { startInbox } from '../../dev/mail/inbox.ts';
 import { writeTownMapDir } from '../../dev/town/index.ts';
-import {
-  borrowOrCreateDatabase,
-  buildIfMissing,
-  builtWebDir,
-  PROJECT_DIR,
-  reservePort,
-  type RunningServer,
-  testEnvironment,
-} from './server.ts';
+import { buildIfMissing, builtWebDir, PROJECT_DIR } from './builds.ts';
+import { borrowOrCreateDatabase } from './database.ts';
+import { reservePort, type RunningServer, testEnvironment } from './serverSetup.ts';
+import { temporaryFolder } from './temporaryFolder.ts';
 
 export const SERVER_DIST_DIR = join(PROJECT_DIR, 'services/api/dist');
 
@@ -37,18 +30,7 @@ export interface ServerProcessOptions {
 }
 
 const children = new Set<ChildProcess>();
-const folders: string[] = [];
-process.once('exit', () => {
-  children.forEach((child) => child.kill('SIGKILL'));
-  folders.forEach((folder) => rmSync(folder, { recursive: true, force: true }));
-});
-
-/** Removed when this process exits. */
-export function temporaryFolder() {
-  const folder = mkdtempSync(join(tmpdir(), 'taillight-'));
-  folders.push(folder);
-  return folder;
-}
+process.once('exit', () => children.forEach((child) => child.kill('SIGKILL')));
 
 let townMapDir: Promise<string> | undefined;
 

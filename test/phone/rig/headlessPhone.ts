@@ -6,7 +6,7 @@ import { createSocketRealtime } from '../../../apps/mobile/src/adapters/socketRe
 import type { GpsReading, LocationSource } from '../../../apps/mobile/src/platform/location.ts';
 import type { Signal } from '../../../apps/mobile/src/platform/signals.ts';
 import { createServices } from '../../../apps/mobile/src/services.ts';
-import type { RunningServer } from '../../support/server.ts';
+import type { RunningServer } from '../../support/serverSetup.ts';
 import { createStoppedClock, type TestClock } from '../../support/testClock.ts';
 import { createMemoryKeychain, createMemoryStorage } from './memoryStorage.ts';
 import { createRadio } from './radio.ts';

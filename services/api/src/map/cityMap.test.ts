@@ -4,7 +4,7 @@ import { join } from 'node:path';
 import { test } from 'node:test';
 import { createTownMap } from '../../../../dev/town/index.ts';
 import { writeMapDir } from '../../../../dev/town/mapDir.ts';
-import { temporaryFolder } from '../../../../test/support/serverProcess.ts';
+import { temporaryFolder } from '../../../../test/support/temporaryFolder.ts';
 import { openCityMap } from './cityMap.ts';
 import { tileAt } from './tileGrid.ts';
 

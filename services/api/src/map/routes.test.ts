@@ -8,7 +8,7 @@ import { PbfReader } from 'pbf';
 import { createTownMap, TOWN_TIMEZONE } from '../../../../dev/town/index.ts';
 import { bodyOf, call } from '../../../../test/support/leader.ts';
 import { startTestServer } from '../../../../test/support/server.ts';
-import { temporaryFolder } from '../../../../test/support/serverProcess.ts';
+import { temporaryFolder } from '../../../../test/support/temporaryFolder.ts';
 import { createStyle } from './style.ts';
 import { tileAt } from './tileGrid.ts';
 

@@ -15,12 +15,14 @@ import { DEMO_EMAIL, signInDemoLeader } from './demo/demoLeader.ts';
 import { demoRoutes } from './demo/demoRoutes.ts';
 import { seedRides } from './demo/seedRides.ts';
 import { simulateRider } from './demo/simulatedRider.ts';
+import { keepLoopbackOpen } from './lanAccess.ts';
 import { startInbox } from './mail/inbox.ts';
 import { exitWithError } from '../services/api/src/startupError.ts';
 import { workbenchRoutes, type WorkbenchState } from './workbench/routes.ts';
 
 async function start(): Promise<void> {
-  const { host, port, serverUrl, phoneUrl } = devAddresses();
+  const addresses = devAddresses();
+  const { host, port, serverUrl, localUrl, phoneUrl } = addresses;
   const { cityMap, databaseUrl } = await openDevCity();
   const inbox = await startInbox();
   const settings = {
@@ -28,7 +30,7 @@ async function start(): Promise<void> {
       LOG_LEVEL: process.env.LOG_LEVEL ?? 'warn',
       CITY_TIMEZONE: process.env.CITY_TIMEZONE,
       DATABASE_URL: databaseUrl,
-      PUBLIC_URL: `http://127.0.0.1:${port}`,
+      PUBLIC_URL: localUrl,
       AUTH_SECRET: 'for development only, never for a real city',
       SMTP_URL: inbox.smtpUrl,
       MAIL_FROM: 'Taillight <rides@example.org>',
@@ -67,11 +69,12 @@ async function start(): Promise<void> {
     demoRideUrl: null,
     mails: inbox.mails,
   };
+  if (serverUrl !== localUrl) await keepLoopbackOpen(app, addresses);
   await admitBrowserApp(app);
   await app.register(workbenchRoutes, { state });
   await listen(app, settings);
 
-  const leader = await signInDemoLeader(serverUrl, inbox, db);
+  const leader = await signInDemoLeader(localUrl, inbox, db);
   const liveRide = await seedRides(leader, await demoRoutes(cityMap));
   state.demoRideUrl = liveRide?.url ?? null;
   const stopRider = liveRide && simulateRider(leader, liveRide);
@@ -86,7 +89,7 @@ async function start(): Promise<void> {
   console.log(`
 Taillight is running. Ctrl-C stops it.
 
-  App, follower page and inbox   ${serverUrl}/dev
+  App, follower page and inbox   ${localUrl}/dev
   The app alone                  ${phoneUrl}
   A live ride                    ${liveRide?.url ?? 'the one you started'}
   The open feed                  ${serverUrl}/feed/events

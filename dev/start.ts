@@ -35,8 +35,9 @@ function stopTogether(children: ChildProcess[]): void {
 }
 
 async function start(): Promise<void> {
-  const { host, port, serverUrl, phonePort } = devAddresses();
+  const { host, port, localUrl, phonePort } = devAddresses();
   await checkPortIsFree(host, port);
+  await checkPortIsFree('127.0.0.1', port);
   await checkPortIsFree('127.0.0.1', phonePort);
   // A watcher outlives a failed start, so what can be missing is checked before it runs.
   await openDevCity();
@@ -58,7 +59,7 @@ async function start(): Promise<void> {
       env: {
         ...process.env,
         ...expoEnv,
-        EXPO_PUBLIC_API_URL: serverUrl,
+        EXPO_PUBLIC_API_URL: localUrl,
         NODE_OPTIONS: '--dns-result-order=ipv4first',
       },
       stdio: ['ignore', 'ignore', 'inherit'],

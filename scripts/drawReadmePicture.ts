@@ -27,7 +27,7 @@ try {
   const photograph = (frame: string): Promise<Buffer> =>
     page.locator(frame).screenshot({ style: `body { background: ${background} }` });
 
-  await page.goto(`${devAddresses().serverUrl}/dev`);
+  await page.goto(`${devAddresses().localUrl}/dev`);
   await type('E-mail', DEMO_EMAIL);
   const subjects = page.locator('#inbox b');
   const earlierMails = await subjects.count();

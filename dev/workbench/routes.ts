@@ -2,6 +2,7 @@ import { readFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { build } from 'esbuild';
 import type { FastifyInstance } from 'fastify';
+import { isLoopbackHost } from '../../services/api/src/http/network.ts';
 import type { ReceivedMail } from '../mail/inbox.ts';
 
 export interface WorkbenchState {
@@ -18,6 +19,11 @@ export async function workbenchRoutes(
   app: FastifyInstance,
   { state }: { state: WorkbenchState },
 ): Promise<void> {
+  // The inbox holds sign-in codes, so it is not for the LAN.
+  app.addHook('onRequest', async (request, reply) => {
+    if (!isLoopbackHost(request.ip)) return reply.callNotFound();
+  });
+
   const here = (name: string): string => join(import.meta.dirname, name);
   const script = await build({
     entryPoints: [here('page.ts')],

@@ -11,8 +11,11 @@ async function checkPortIsFree(host: string, port: number): Promise<void> {
   try {
     await once(probe.listen(port, host), 'listening');
   } catch (cause) {
+    const { code = '' } = cause as NodeJS.ErrnoException;
     throw new StartupError(
-      `Port ${port} on ${host} cannot be used: stop what uses it, or set PORT to the first of two free ports in a row.`,
+      ['EADDRINUSE', 'EACCES'].includes(code)
+        ? `Port ${port} on ${host} cannot be used: stop what uses it, or set PORT to the first of two free ports in a row.`
+        : `${host} is not an address of this machine: set HOST to one that is, or leave it unset.`,
       { cause },
     );
   }
@@ -32,8 +35,9 @@ function stopTogether(children: ChildProcess[]): void {
 }
 
 async function start(): Promise<void> {
-  const { host, port, serverUrl, phonePort } = devAddresses();
+  const { host, port, localUrl, phonePort } = devAddresses();
   await checkPortIsFree(host, port);
+  await checkPortIsFree('127.0.0.1', port);
   await checkPortIsFree('127.0.0.1', phonePort);
   // A watcher outlives a failed start, so what can be missing is checked before it runs.
   await openDevCity();
@@ -55,7 +59,7 @@ async function start(): Promise<void> {
       env: {
         ...process.env,
         ...expoEnv,
-        EXPO_PUBLIC_API_URL: serverUrl,
+        EXPO_PUBLIC_API_URL: localUrl,
         NODE_OPTIONS: '--dns-result-order=ipv4first',
       },
       stdio: ['ignore', 'ignore', 'inherit'],

@@ -1,6 +1,7 @@
 import Ionicons from '@expo/vector-icons/Ionicons';
 import type { ComponentProps, ReactElement } from 'react';
 import { useWindowDimensions } from 'react-native';
+import { useTextLimit } from './largeText.tsx';
 import { type ColorRole, useTheme } from './theme.ts';
 
 const LARGEST_SCALE = 1.5;
@@ -19,6 +20,7 @@ interface IconProps {
 export function Icon({ name, color = 'text', size = 22, inline = false }: IconProps): ReactElement {
   const { colors } = useTheme();
   const { fontScale } = useWindowDimensions();
-  const scale = inline ? Math.min(fontScale, LARGEST_SCALE) : 1;
+  const limit = useTextLimit('body');
+  const scale = inline ? Math.min(fontScale, limit, LARGEST_SCALE) : 1;
   return <Ionicons aria-hidden name={name} size={size * scale} color={colors[color]} />;
 }

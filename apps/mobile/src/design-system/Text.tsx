@@ -1,11 +1,9 @@
-import { type TypeRole, typeScale } from '@taillight/theme/tokens';
+import type { TypeRole } from '@taillight/theme/tokens';
 import type { ReactElement } from 'react';
 import { Text as NativeText, type TextProps as NativeTextProps } from 'react-native';
+import { useTextLimit } from './largeText.tsx';
 import { type ColorRole, useTheme } from './theme.ts';
 import { typeStyle } from './typography.ts';
-
-/** With large text, every role stops at this size, so a heading's words still fit on a line. */
-const LARGEST_FONT_SIZE = 44;
 
 export interface TextProps extends NativeTextProps {
   variant?: TypeRole;
@@ -19,9 +17,10 @@ export function Text({
   ...props
 }: TextProps): ReactElement {
   const { colors } = useTheme();
+  const limit = useTextLimit(variant);
   return (
     <NativeText
-      maxFontSizeMultiplier={LARGEST_FONT_SIZE / typeScale[variant].size}
+      maxFontSizeMultiplier={limit}
       style={[typeStyle(variant), { color: colors[color] }, style]}
       {...props}
     />

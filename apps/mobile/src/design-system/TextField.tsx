@@ -5,6 +5,7 @@ import { StyleSheet, TextInput, type TextInputProps, View } from 'react-native';
 import { Field, type FieldProps } from './Field.tsx';
 import { fieldFrame } from './fieldFrame.ts';
 import { Icon, type IconName } from './Icon.tsx';
+import { useTextLimit } from './largeText.tsx';
 import { Text } from './Text.tsx';
 import { useTheme } from './theme.ts';
 import { typeStyle } from './typography.ts';
@@ -36,6 +37,7 @@ export function TextField({
   ...input
 }: TextFieldProps): ReactElement {
   const { colors, mode } = useTheme();
+  const limit = useTextLimit(variant);
   const [active, setActive] = useState(false);
   const length = countCharacters(input.value?.trim() ?? '');
   const counter = length >= maxCharacters * COUNTER_FROM_SHARE && (
@@ -56,6 +58,7 @@ export function TextField({
           keyboardAppearance={mode}
           placeholderTextColor={colors.textMuted}
           cursorColor={colors.lampText}
+          maxFontSizeMultiplier={limit}
           {...input}
           onFocus={(event) => {
             setActive(true);

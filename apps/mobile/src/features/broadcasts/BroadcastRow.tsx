@@ -36,7 +36,7 @@ function Sent({ sentAt, timezone }: { sentAt: string; timezone: string }): React
   );
   return (
     <View style={styles.state}>
-      <Icon name="checkmark-circle" color="goodText" size={16} />
+      <Icon inline name="checkmark-circle" color="goodText" size={16} />
       <Text variant="small" color="textMuted" style={styles.share}>
         Sent {moment}
       </Text>
@@ -48,7 +48,7 @@ function Waiting(): ReactElement {
   const online = useOnline();
   return (
     <View style={styles.state}>
-      <Icon name="time" color="amberText" size={16} />
+      <Icon inline name="time" color="amberText" size={16} />
       <Text variant="small" color="amberText" style={styles.share}>
         {online ? 'Waiting to send' : 'Waiting for a connection'}
       </Text>

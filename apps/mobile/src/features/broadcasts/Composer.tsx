@@ -4,11 +4,11 @@ import { type ReactElement, useState } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
 import { z } from 'zod';
 import {
+  FittedText,
   IconButton,
   Text,
   TextField,
   type TextFieldProps,
-  useRidingTextLimit,
 } from '../../design-system/index.ts';
 import { useServices } from '../../providers/index.ts';
 import { describeFailure } from '../../queries/describeFailure.ts';
@@ -18,14 +18,14 @@ import { useRemembered } from './useRemembered.ts';
 
 const draftSchema = z.string();
 
-interface ComposerProps extends Pick<TextFieldProps, 'Input' | 'maxFontSizeMultiplier'> {
+interface ComposerProps extends Pick<TextFieldProps, 'Input'> {
   rideId: string;
   quickTexts: readonly string[];
   onSend?: () => void;
 }
 
 /** A chip only fills the field, so a brush of the glove sends nothing. */
-export function Composer({ rideId, quickTexts, onSend, ...input }: ComposerProps): ReactElement {
+export function Composer({ rideId, quickTexts, onSend, Input }: ComposerProps): ReactElement {
   const { outbox } = useServices();
   const [savedDraft, saveDraft] = useRemembered(`broadcastDraft/${rideId}`, draftSchema);
   const [refusal, setRefusal] = useState<string>();
@@ -51,17 +51,19 @@ export function Composer({ rideId, quickTexts, onSend, ...input }: ComposerProps
 
   return (
     <View style={styles.composer}>
-      <QuickTextChips
-        texts={quickTexts}
-        chosen={draft}
-        onChoose={(text) => write(applyQuickText(draft, text, quickTexts))}
-      />
+      <FittedText>
+        <QuickTextChips
+          texts={quickTexts}
+          chosen={draft}
+          onChoose={(text) => write(applyQuickText(draft, text, quickTexts))}
+        />
+      </FittedText>
       <View style={styles.line}>
         <View style={styles.field}>
           <TextField
             multiline
             hideLabel
-            {...input}
+            Input={Input}
             label="Broadcast"
             placeholder="Tell your followers"
             returnKeyType="send"
@@ -71,7 +73,11 @@ export function Composer({ rideId, quickTexts, onSend, ...input }: ComposerProps
             onChangeText={write}
             onSubmitEditing={send}
             style={styles.input}
-            trailing={<Counter left={left} />}
+            trailing={
+              <FittedText>
+                <Counter left={left} />
+              </FittedText>
+            }
           />
         </View>
         <IconButton
@@ -88,10 +94,9 @@ export function Composer({ rideId, quickTexts, onSend, ...input }: ComposerProps
 }
 
 function Counter({ left }: { left: number }): ReactElement {
-  const textLimit = useRidingTextLimit();
   return (
     <View accessible role="note" aria-label={left < 0 ? `${-left} over the limit` : `${left} left`}>
-      <Text variant="label" color={left < 0 ? 'lampText' : 'textMuted'} {...textLimit}>
+      <Text variant="label" color={left < 0 ? 'lampText' : 'textMuted'}>
         {left}
       </Text>
     </View>

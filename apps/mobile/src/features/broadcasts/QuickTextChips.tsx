@@ -1,7 +1,7 @@
 import { radius, space, touchTarget } from '@taillight/theme/tokens';
 import type { ReactElement } from 'react';
 import { Pressable, StyleSheet, View } from 'react-native';
-import { opacity, Text, useTheme, useRidingTextLimit } from '../../design-system/index.ts';
+import { opacity, Text, useTheme } from '../../design-system/index.ts';
 
 interface QuickTextChipsProps {
   texts: readonly string[];
@@ -12,7 +12,6 @@ interface QuickTextChipsProps {
 /** Equal and always in the same place, so that a thumb finds one without looking. */
 export function QuickTextChips({ texts, chosen, onChoose }: QuickTextChipsProps): ReactElement {
   const { colors } = useTheme();
-  const textLimit = useRidingTextLimit();
   return (
     <View style={styles.chips}>
       {texts.map((text, slot) => (
@@ -31,7 +30,6 @@ export function QuickTextChips({ texts, chosen, onChoose }: QuickTextChipsProps)
             variant="smallStrong"
             color={text === chosen ? 'surface' : 'text'}
             numberOfLines={2}
-            {...textLimit}
             style={styles.label}
           >
             {text}

@@ -1,6 +1,8 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Text, useRidingTextLimit } from '../../design-system/index.ts';
+import { Text } from '../../design-system/index.ts';
+
+const oneLine = { numberOfLines: 1, adjustsFontSizeToFit: true };
 
 interface FigureProps {
   label: string;
@@ -10,7 +12,6 @@ interface FigureProps {
 }
 
 export function Figure({ label, value, wide = false }: FigureProps): ReactElement {
-  const fitted = { numberOfLines: 1, adjustsFontSizeToFit: true, ...useRidingTextLimit() };
   return (
     <View
       accessible
@@ -18,14 +19,18 @@ export function Figure({ label, value, wide = false }: FigureProps): ReactElemen
       aria-label={`${label}: ${value ?? 'unknown'}`}
       style={wide ? styles.wide : styles.narrow}
     >
-      <Text variant="figure" {...fitted}>
+      <Text variant="figure" {...oneLine}>
         {value ?? '–'}
       </Text>
-      <Text variant="label" color="textMuted" {...fitted}>
+      <Text variant="label" color="textMuted" {...oneLine} style={styles.label}>
         {label}
       </Text>
     </View>
   );
 }
 
-const styles = StyleSheet.create({ wide: { flex: 4 }, narrow: { flex: 3 } });
+const styles = StyleSheet.create({
+  wide: { flex: 4 },
+  narrow: { flex: 3 },
+  label: { letterSpacing: 0.25 },
+});

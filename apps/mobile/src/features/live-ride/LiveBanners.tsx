@@ -30,7 +30,8 @@ export function LiveBanners({ sharing, onHeight }: LiveBannersProps): ReactEleme
         <MapBanner
           icon="cloud-offline"
           title={stateMessages.positionsQueued}
-          detail={describeBacklog(sharing.queuedCount, locale)}
+          // Without GPS the count stands still, and the map needs the room.
+          detail={searching ? undefined : describeBacklog(sharing.queuedCount, locale)}
         />
       )}
       {searching && <SearchingBanner />}

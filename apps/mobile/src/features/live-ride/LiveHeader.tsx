@@ -2,14 +2,7 @@ import { space } from '@taillight/theme/tokens';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import {
-  Button,
-  IconButton,
-  StatusTag,
-  Text,
-  useTheme,
-  useRidingTextLimit,
-} from '../../design-system/index.ts';
+import { Button, IconButton, StatusTag, Text, useTheme } from '../../design-system/index.ts';
 
 interface LiveHeaderProps {
   title: string;
@@ -21,7 +14,6 @@ interface LiveHeaderProps {
 /** End is at the top and its confirmation at the bottom, so no double tap can reach both. */
 export function LiveHeader({ title, onLeave, onEnd, onHeight }: LiveHeaderProps): ReactElement {
   const { colors } = useTheme();
-  const textLimit = useRidingTextLimit();
   const { top } = useSafeAreaInsets();
   return (
     <View
@@ -34,7 +26,7 @@ export function LiveHeader({ title, onLeave, onEnd, onHeight }: LiveHeaderProps)
       <IconButton icon="arrow-back" label="Back" size="riding" onPress={onLeave} />
       <View style={styles.ride}>
         <StatusTag status="live" />
-        <Text role="heading" variant="smallStrong" numberOfLines={1} {...textLimit}>
+        <Text role="heading" variant="smallStrong" numberOfLines={1}>
           {title}
         </Text>
       </View>

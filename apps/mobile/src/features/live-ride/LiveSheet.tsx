@@ -3,7 +3,7 @@ import { space } from '@taillight/theme/tokens';
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useKeyboardState } from 'react-native-keyboard-controller';
-import { Hairline, Section, Toggle } from '../../design-system/index.ts';
+import { FittedText, Hairline, Section, Toggle } from '../../design-system/index.ts';
 import { useServices } from '../../providers/index.ts';
 import type { Sharing } from '../../sync/sharingState.ts';
 import { BroadcastList } from '../broadcasts/BroadcastList.tsx';
@@ -30,7 +30,7 @@ export function LiveSheet({ ride, sharing, children, ...sheet }: LiveSheetProps)
 
   const renderGlance = (open: boolean): ReactElement => (
     <View style={styles.inset}>
-      {!typing && <View style={styles.head}>{children}</View>}
+      <FittedText>{!typing && <View style={styles.head}>{children}</View>}</FittedText>
       <SheetBroadcasts {...{ ride, latest, open }} quickTexts={quickTexts.texts} />
     </View>
   );
@@ -65,6 +65,6 @@ export function LiveSheet({ ride, sharing, children, ...sheet }: LiveSheetProps)
 
 const styles = StyleSheet.create({
   inset: { paddingHorizontal: space.lg },
-  head: { paddingBottom: space.lg },
+  head: { paddingBottom: space.md },
   options: { paddingTop: space.lg },
 });

@@ -8,7 +8,6 @@ import {
   Text,
   useAnnouncement,
   useTheme,
-  useRidingTextLimit,
 } from '../../design-system/index.ts';
 
 interface MapBannerProps {
@@ -22,19 +21,18 @@ interface MapBannerProps {
 /** Solid amber, to be seen from the saddle, and low, to leave a small phone its map. */
 export function MapBanner({ title, detail, icon, children }: MapBannerProps): ReactElement {
   const { colors } = useTheme();
-  const ink = { color: 'onAmber', ...useRidingTextLimit() } as const;
   useAnnouncement(title);
   return (
     <View
       role="status"
       style={[styles.banner, { backgroundColor: colors.amber, borderColor: colors.surface }]}
     >
-      {icon && <Icon name={icon} color={ink.color} />}
+      {icon && <Icon name={icon} color="onAmber" />}
       <View style={styles.words}>
-        <Text {...ink} variant={icon ? 'bodyStrong' : 'smallStrong'}>
+        <Text color="onAmber" variant={icon ? 'bodyStrong' : 'smallStrong'}>
           {title}
         </Text>
-        <Caption {...ink}>{detail}</Caption>
+        <Caption color="onAmber">{detail}</Caption>
       </View>
       <View style={styles.buttons}>{children}</View>
     </View>

@@ -44,5 +44,5 @@ export function RideFigures({ ride, followers, progressM }: RideFiguresProps): R
 
 const styles = StyleSheet.create({
   glance: { gap: space.sm },
-  figures: { flexDirection: 'row', gap: space.sm },
+  figures: { flexDirection: 'row', gap: space.xs },
 });

@@ -3,6 +3,7 @@ import type { Ride } from '@taillight/protocol';
 import { space } from '@taillight/theme/tokens';
 import { type ReactElement, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { FittedText } from '../../design-system/index.ts';
 import { useDevice } from '../../providers/index.ts';
 import type { Sharing } from '../../sync/sharingState.ts';
 import type { StartFlow } from '../start-ride/useStartFlow.ts';
@@ -38,13 +39,15 @@ export function RideUnderWay(props: RideUnderWayProps): ReactElement {
         insets={{ top: headerHeight + bannersHeight, bottom: sheetHeight }}
       />
       <View style={[styles.overMap, { bottom: sheetHeight + space.sm }]}>
-        <LiveHeader
-          title={ride.title}
-          onLeave={onLeave}
-          onEnd={sharing?.paused ? undefined : onEnd}
-          onHeight={setHeaderHeight}
-        />
-        <LiveBanners sharing={sharing} onHeight={setBannersHeight} />
+        <FittedText>
+          <LiveHeader
+            title={ride.title}
+            onLeave={onLeave}
+            onEnd={sharing?.paused ? undefined : onEnd}
+            onHeight={setHeaderHeight}
+          />
+          <LiveBanners sharing={sharing} onHeight={setBannersHeight} />
+        </FittedText>
       </View>
       <LiveSheet ride={ride} sharing={sharing} top={headerHeight} onRestingHeight={setSheetHeight}>
         {!sharing ? (

@@ -3,7 +3,7 @@ import type { Ride } from '@taillight/protocol';
 import { space } from '@taillight/theme/tokens';
 import type { ReactElement } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
-import { IconButton, Text, useRidingTextLimit } from '../../design-system/index.ts';
+import { FittedText, IconButton, Text } from '../../design-system/index.ts';
 import { useDevice } from '../../providers/index.ts';
 import { BroadcastRow } from '../broadcasts/BroadcastRow.tsx';
 import { Composer } from '../broadcasts/Composer.tsx';
@@ -25,7 +25,6 @@ export function SheetBroadcasts({
 }: SheetBroadcastsProps): ReactElement {
   const { SheetTextInput } = useDevice();
   const { expand, collapse } = useBottomSheet();
-  const textLimit = useRidingTextLimit();
 
   /** The sheet would otherwise come to rest behind the keyboard. */
   function showMap(): void {
@@ -35,27 +34,30 @@ export function SheetBroadcasts({
 
   return (
     <>
-      <Composer
-        {...textLimit}
-        rideId={ride.id}
-        quickTexts={quickTexts}
-        Input={SheetTextInput}
-        onSend={collapse}
-      />
+      <FittedText>
+        <Composer
+          rideId={ride.id}
+          quickTexts={quickTexts}
+          Input={SheetTextInput}
+          onSend={collapse}
+        />
+      </FittedText>
       <View style={styles.line}>
         <View style={styles.latest}>
-          {latest ? (
-            <BroadcastRow entry={latest} timezone={ride.timezone} brief={!open} />
-          ) : (
-            <View style={styles.nothingYet}>
-              <Text variant="bodyStrong" color="textMuted">
-                No broadcasts yet
-              </Text>
-              <Text variant="small" color="textMuted">
-                Tap a quick text, then send.
-              </Text>
-            </View>
-          )}
+          <FittedText when={!open}>
+            {latest ? (
+              <BroadcastRow entry={latest} timezone={ride.timezone} brief={!open} />
+            ) : (
+              <View style={styles.nothingYet}>
+                <Text variant="bodyStrong" color="textMuted">
+                  No broadcasts yet
+                </Text>
+                <Text variant="small" color="textMuted">
+                  Tap a quick text, then send.
+                </Text>
+              </View>
+            )}
+          </FittedText>
         </View>
         <IconButton
           size="riding"

@@ -14,5 +14,5 @@ export function describeBacklog(count: number, locale: string): string {
 }
 
 export function describeInterruption(ms: number): string {
-  return `Your phone stopped sharing for ${Math.max(1, Math.round(ms / MINUTE_MS))} min`;
+  return `Your phone stopped sharing for ${Math.max(1, Math.round(ms / MINUTE_MS))}\u00a0min`;
 }

@@ -6,7 +6,7 @@ import { centreOf, expect } from '../support/follower.ts';
 import { followRide } from '../support/sockets.ts';
 import { startRidingRig } from './ridingRig.ts';
 
-const { server, onRide } = await startRidingRig();
+const { server, atRide, onRide } = await startRidingRig();
 
 test('Live Ride counts time and followers, and its map follows until it is dragged', async () => {
   const { phone, ride } = await onRide({ speedKmh: 18 });
@@ -80,17 +80,23 @@ test('lost GPS shows while it lasts, and a battery saver is reported until dismi
 });
 
 test('banners leave a small phone its map, and name a location setting that was turned off', async () => {
-  const { phone } = await onRide();
+  const { phone } = await atRide();
+  // The app reads the style for its credit. The map's own fetch stays blocked.
+  await phone.page.route('**/map/style/*', (route) =>
+    route.request().resourceType() === 'xhr' ? route.continue() : route.fallback(),
+  );
+  await phone.tap('Start ride');
+  await expect(phone.lamp).toBeVisible();
+  await phone.shows('A made-up town');
   await phone.page.setViewportSize({ width: 320, height: 568 });
   await phone.set({ inBackground: true, locationServicesOff: true, airplaneMode: true });
   await phone.rideFor(2 * MINUTE_MS);
   await phone.set({ inBackground: false });
   await phone.shows('Location services are off');
-  await phone.shows('© OpenStreetMap contributors');
   const banners = phone.page.getByRole('status');
   await expect(banners).toHaveCount(2);
   const { y, height } = await banners.last().boundingBox();
-  await expect.poll(async () => (await centreOf(phone.lamp)).y).toBeGreaterThan(y + height + 32);
+  await expect.poll(async () => (await centreOf(phone.lamp)).y).toBeGreaterThan(y + height + 48);
 });
 
 test('riding home from the finish pauses sharing until the leader keeps it on', async () => {

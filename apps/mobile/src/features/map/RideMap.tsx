@@ -4,6 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { Text, useTheme } from '../../design-system/index.ts';
 import type { MapViewProps } from '../../platform/map.ts';
 import { useDevice, useOnline, useServices } from '../../providers/index.ts';
+import { useMapCredit } from './useMapCredit.ts';
 
 export type RideMapProps = Omit<MapViewProps, 'styleUrl' | 'mode' | 'online'>;
 
@@ -13,6 +14,8 @@ export function RideMap(props: RideMapProps): ReactElement {
   const { apiUrl } = useServices();
   const { mode, colors } = useTheme();
   const online = useOnline();
+  const styleUrl = `${apiUrl}/map/style/${mode}.json`;
+  const credit = useMapCredit(styleUrl);
   return (
     <View
       style={[
@@ -21,19 +24,21 @@ export function RideMap(props: RideMapProps): ReactElement {
         !props.interactive && styles.untouchable,
       ]}
     >
-      <MapView {...props} styleUrl={`${apiUrl}/map/style/${mode}.json`} {...{ mode, online }} />
-      <Text
-        variant="small"
-        color="textMuted"
-        maxFontSizeMultiplier={1}
-        style={[
-          styles.credit,
-          styles.untouchable,
-          { bottom: (props.insets?.bottom ?? 0) + space.xs, backgroundColor: colors.background },
-        ]}
-      >
-        © OpenStreetMap contributors
-      </Text>
+      <MapView {...props} {...{ styleUrl, mode, online }} />
+      {credit ? (
+        <Text
+          variant="small"
+          color="textMuted"
+          maxFontSizeMultiplier={1}
+          style={[
+            styles.credit,
+            styles.untouchable,
+            { bottom: (props.insets?.bottom ?? 0) + space.xs, backgroundColor: colors.background },
+          ]}
+        >
+          {credit}
+        </Text>
+      ) : null}
     </View>
   );
 }

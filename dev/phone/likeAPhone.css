@@ -2,3 +2,8 @@
 textarea {
   field-sizing: content;
 }
+
+/* Otherwise a dark page shows white around the corners of the app's frame. */
+:root {
+  color-scheme: light dark;
+}

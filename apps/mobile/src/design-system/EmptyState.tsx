@@ -10,6 +10,8 @@ interface EmptyStateProps {
   detail: string;
   /** Something went wrong, as against there being nothing yet. */
   failed?: boolean;
+  /** Banners, which scroll with it. */
+  header?: ReactNode;
   /** What to do next. */
   children?: ReactNode;
 }
@@ -18,18 +20,22 @@ export function EmptyState({
   title,
   detail,
   failed = false,
+  header,
   children,
 }: EmptyStateProps): ReactElement {
   return (
-    <ScrollView contentContainerStyle={styles.state}>
-      <RoadPicture lit={!failed} height={150} />
-      <View style={styles.words}>
-        <Text role="heading" variant="title">
-          {title}
-        </Text>
-        <Text color="textMuted">{detail}</Text>
+    <ScrollView contentContainerStyle={styles.page}>
+      {header}
+      <View style={styles.state}>
+        <RoadPicture lit={!failed} height={150} />
+        <View style={styles.words}>
+          <Text role="heading" variant="title">
+            {title}
+          </Text>
+          <Text color="textMuted">{detail}</Text>
+        </View>
+        {children}
       </View>
-      {children}
     </ScrollView>
   );
 }
@@ -43,6 +49,7 @@ export function LoadingState({ label }: { label: string }): ReactElement {
 }
 
 const styles = StyleSheet.create({
+  page: { flexGrow: 1 },
   state: {
     flexGrow: 1,
     justifyContent: 'center',

@@ -1,19 +1,22 @@
-import { stateMessages } from '@taillight/protocol';
+import { type RideSummary, stateMessages } from '@taillight/protocol';
 import { space } from '@taillight/theme/tokens';
+import type { UseQueryResult } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { useStore } from 'zustand';
 import { Banner } from '../../design-system/index.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
 import { useOnline, useServices } from '../../providers/index.ts';
-import { useRides } from '../../queries/rides.ts';
 import { useDraft } from '../ride-editor/drafts/DraftsProvider.tsx';
 
+interface ListBannersProps extends Pick<ScreenProps<'MyRides'>, 'navigation'> {
+  /** The screen's own: one made here would ask again each time a failure remounted the banners. */
+  query: UseQueryResult<RideSummary[]>;
+}
+
 /** What stands above the list: that it may be out of date, and where the leader left off. */
-export function ListBanners({
-  navigation,
-}: Pick<ScreenProps<'MyRides'>, 'navigation'>): ReactElement {
-  const { data: rides, isError, refetch } = useRides();
+export function ListBanners({ navigation, query }: ListBannersProps): ReactElement {
+  const { data: rides, isError, refetch } = query;
   const online = useOnline();
   const draft = useDraft();
   const sharedRideId = useStore(useServices().tracker.state, (state) => state.sharing?.ride.id);
@@ -25,7 +28,7 @@ export function ListBanners({
         <Banner
           icon="cloud-offline"
           title={stateMessages.viewerOffline}
-          detail="These are your rides as this phone last saw them."
+          detail={rides.length > 0 ? 'This list may be out of date.' : undefined}
           style={styles.banner}
         />
       )}

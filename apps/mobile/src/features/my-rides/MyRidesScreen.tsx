@@ -19,7 +19,8 @@ import { ListBanners } from './ListBanners.tsx';
 import { RideList } from './RideList.tsx';
 
 export function MyRidesScreen({ navigation }: ScreenProps<'MyRides'>): ReactElement {
-  const { data: rides, error, refetch } = useRides();
+  const query = useRides();
+  const { data: rides, error, refetch } = query;
   const { bottom } = useSafeAreaInsets();
   // A new ride starts from these two, and the editor has to open offline.
   useCity();
@@ -32,10 +33,23 @@ export function MyRidesScreen({ navigation }: ScreenProps<'MyRides'>): ReactElem
   );
 
   function renderBody(): ReactElement {
-    if (!rides && !error) return <LoadingState label="Loading your rides" />;
+    const banners = <ListBanners navigation={navigation} query={query} />;
+    if (!rides && !error) {
+      return (
+        <>
+          {banners}
+          <LoadingState label="Loading your rides" />
+        </>
+      );
+    }
     if (!rides) {
       return (
-        <EmptyState failed title="Couldn't load your rides" detail={describeFailure(error)}>
+        <EmptyState
+          failed
+          header={banners}
+          title="Couldn't load your rides"
+          detail={describeFailure(error)}
+        >
           <Button label="Try again" onPress={() => void refetch()} />
         </EmptyState>
       );
@@ -43,6 +57,7 @@ export function MyRidesScreen({ navigation }: ScreenProps<'MyRides'>): ReactElem
     if (rides.length === 0) {
       return (
         <EmptyState
+          header={banners}
           title="No rides yet"
           detail="Post a ride and share its link. When you set off, everyone who has it can see where you are."
         >
@@ -52,7 +67,7 @@ export function MyRidesScreen({ navigation }: ScreenProps<'MyRides'>): ReactElem
     }
     return (
       <>
-        <RideList rides={rides} onOpen={open} onRefresh={refetch} />
+        <RideList rides={rides} header={banners} onOpen={open} onRefresh={refetch} />
         <IconButton
           icon="add"
           label="Create Ride"
@@ -76,7 +91,6 @@ export function MyRidesScreen({ navigation }: ScreenProps<'MyRides'>): ReactElem
         />
       }
     >
-      <ListBanners navigation={navigation} />
       {renderBody()}
     </Screen>
   );

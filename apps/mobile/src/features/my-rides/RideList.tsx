@@ -16,6 +16,7 @@ const ADD_BUTTON_CLEARANCE = touchTarget.riding + 2 * space.lg;
 
 interface RideListProps {
   rides: readonly RideSummary[];
+  header: ReactElement;
   onOpen: (rideId: string) => void;
   onRefresh: () => Promise<unknown>;
 }
@@ -28,7 +29,7 @@ function Separator(props: {
   return betweenRides ? <Hairline inset={ROW_TEXT_INSET} /> : null;
 }
 
-export function RideList({ rides, onOpen, onRefresh }: RideListProps): ReactElement {
+export function RideList({ rides, header, onOpen, onRefresh }: RideListProps): ReactElement {
   const now = useNow(MINUTE_MS);
   const reader = useReader();
   const { bottom } = useSafeAreaInsets();
@@ -54,6 +55,7 @@ export function RideList({ rides, onOpen, onRefresh }: RideListProps): ReactElem
           </View>
         )
       }
+      ListHeaderComponent={header}
       ItemSeparatorComponent={Separator}
       // Otherwise a ride that arrives on top is left above the first visible row.
       maintainVisibleContentPosition={{ disabled: true }}

@@ -10,6 +10,8 @@ import { useTheme } from './theme.ts';
 export interface RowProps extends Pick<PressableProps, 'role' | 'aria-checked' | 'aria-label'> {
   label: string;
   detail?: string;
+  /** A sentence or two, across the row's whole width. */
+  explanation?: string;
   icon?: IconName;
   trailing?: ReactNode;
   destructive?: boolean;
@@ -21,6 +23,7 @@ export interface RowProps extends Pick<PressableProps, 'role' | 'aria-checked' |
 export function Row({
   label,
   detail,
+  explanation,
   icon,
   trailing,
   destructive = false,
@@ -32,12 +35,15 @@ export function Row({
   const { colors } = useTheme();
   const content = (
     <>
-      {icon && <Icon name={icon} color={destructive ? 'lampText' : 'textMuted'} />}
-      <View style={styles.words}>
-        <Text color={destructive ? 'lampText' : 'text'}>{label}</Text>
-        <Caption>{detail}</Caption>
+      <View style={styles.line}>
+        {icon && <Icon name={icon} color={destructive ? 'lampText' : 'textMuted'} />}
+        <View style={styles.words}>
+          <Text color={destructive ? 'lampText' : 'text'}>{label}</Text>
+          <Caption>{detail}</Caption>
+        </View>
+        {busy ? <Spinner /> : trailing}
       </View>
-      {busy ? <Spinner /> : trailing}
+      <Caption>{explanation}</Caption>
     </>
   );
   if (!onPress) return <View style={styles.row}>{content}</View>;
@@ -45,7 +51,7 @@ export function Row({
     <Pressable
       role="button"
       aria-label={label}
-      accessibilityHint={detail}
+      accessibilityHint={detail ?? explanation}
       aria-busy={busy}
       {...accessibility}
       disabled={disabled || busy}
@@ -81,13 +87,13 @@ export function RowGroup({ children }: { children: ReactNode }): ReactElement {
 
 const styles = StyleSheet.create({
   row: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: space.md,
+    justifyContent: 'center',
+    gap: space.xs,
     minHeight: touchTarget.riding,
     paddingHorizontal: space.lg,
     paddingVertical: space.md,
   },
+  line: { flexDirection: 'row', alignItems: 'center', gap: space.md },
   words: { flex: 1 },
   hairline: { height: StyleSheet.hairlineWidth },
   group: { borderRadius: radius.md, overflow: 'hidden' },

@@ -10,7 +10,7 @@ const THUMB_TRAVEL = 20;
 
 interface ToggleProps {
   label: string;
-  detail?: string;
+  explanation?: string;
   value: boolean;
   disabled?: boolean;
   onChange: (value: boolean) => void;

@@ -50,7 +50,7 @@ export function LiveSheet({ ride, sharing, children, ...sheet }: LiveSheetProps)
         {sharing && ride.routePolyline ? (
           <Toggle
             label="Pause at the finish"
-            detail="Sharing pauses when you finish the route and leave it. Turn this off to ride on."
+            explanation="Sharing pauses when you finish the route and leave it. Turn this off to ride on."
             value={sharing.pauseAtFinish}
             onChange={tracker.setPauseAtFinish}
           />

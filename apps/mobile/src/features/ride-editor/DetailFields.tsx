@@ -72,7 +72,7 @@ export function PublishField(): ReactElement {
     <RowGroup>
       <Toggle
         label="Publish to the open dataset"
-        detail={
+        explanation={
           field.value
             ? 'Publishing makes the link public: other sites can list the ride, and anyone can follow you live.'
             : 'Only people you give the link to can find it. Publishing makes the link public.'

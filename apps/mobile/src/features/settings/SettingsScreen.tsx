@@ -39,7 +39,7 @@ export function SettingsScreen({ navigation }: ScreenProps<'Settings'>): ReactEl
           <RowGroup>
             <Toggle
               label="Publish by default"
-              detail="Publishing lists a ride in the open events feed, which makes its link public. You can change it for each ride."
+              explanation="Publishing lists a ride in the open dataset, which makes its link public. You can change it for each ride."
               value={shown?.defaultPublish ?? false}
               disabled={!shown}
               onChange={(defaultPublish) => update.mutate({ defaultPublish })}

@@ -62,7 +62,7 @@ export function SignInCodeScreen({ navigation, route }: ScreenProps<'SignInCode'
       <ScreenScroll>
         <View style={styles.stack}>
           <Text role="heading" variant="display">
-            Check your e-mail
+            Check your inbox
           </Text>
           <Text color="textMuted">
             We sent a {SIGN_IN_CODE_LENGTH}-digit code to <Text variant="bodyStrong">{email}</Text>.

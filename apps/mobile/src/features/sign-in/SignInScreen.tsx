@@ -6,12 +6,14 @@ import { useController, useForm } from 'react-hook-form';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import {
   Button,
+  InlineError,
   Mark,
   RoadPicture,
   Screen,
   ScreenScroll,
   Text,
   TextField,
+  useIsCramped,
 } from '../../design-system/index.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
 import { useServices } from '../../providers/index.ts';
@@ -22,19 +24,21 @@ const ROOM_FOR_PICTURE = 660;
 
 export function SignInScreen({ navigation }: ScreenProps<'SignIn'>): ReactElement {
   const { session } = useServices();
-  const { height } = useWindowDimensions();
+  const { height, fontScale } = useWindowDimensions();
+  const cramped = useIsCramped();
   const { control, handleSubmit, setError, formState } = useForm({
     resolver: zodResolver(codeRequestSchema),
     defaultValues: { email: '' },
   });
   const { field, fieldState } = useController({ control, name: 'email' });
+  const failure = formState.errors.root?.message;
 
   const requestCode = handleSubmit(async ({ email }) => {
     try {
       await session.requestCode(email);
       navigation.navigate('SignInCode', { email });
     } catch (error) {
-      setError('email', { message: describeFailure(error) });
+      setError('root', { message: describeFailure(error) });
     }
   });
   const submit = (): void => {
@@ -49,8 +53,10 @@ export function SignInScreen({ navigation }: ScreenProps<'SignIn'>): ReactElemen
           <Text variant="title">Taillight</Text>
         </View>
         <View style={styles.pitch}>
-          {height >= ROOM_FOR_PICTURE && <RoadPicture height={height / 5} />}
-          <Text variant="display">Lead the ride. Anyone with the link can follow.</Text>
+          {height / fontScale >= ROOM_FOR_PICTURE && <RoadPicture height={height / 5} />}
+          <Text variant={cramped ? 'heading' : 'display'}>
+            Lead the ride. Anyone with the link can follow.
+          </Text>
         </View>
         <View style={styles.form}>
           <Text role="heading" variant="heading">
@@ -58,7 +64,11 @@ export function SignInScreen({ navigation }: ScreenProps<'SignIn'>): ReactElemen
           </Text>
           <TextField
             label="E-mail"
-            hint="We'll send you a code. New here? That also creates your account."
+            hint={
+              failure
+                ? undefined
+                : "We'll send you a code. New here? That also creates your account."
+            }
             placeholder="name@example.org"
             value={field.value}
             onChangeText={field.onChange}
@@ -70,6 +80,7 @@ export function SignInScreen({ navigation }: ScreenProps<'SignIn'>): ReactElemen
             enterKeyHint="send"
             onSubmitEditing={submit}
           />
+          <InlineError message={failure} />
           <Button label="Send code" busy={formState.isSubmitting} onPress={submit} />
         </View>
       </ScreenScroll>
@@ -78,7 +89,7 @@ export function SignInScreen({ navigation }: ScreenProps<'SignIn'>): ReactElemen
 }
 
 const styles = StyleSheet.create({
-  page: { flexGrow: 1, paddingTop: space.lg },
+  page: { flexGrow: 1 },
   brand: { flexDirection: 'row', alignItems: 'center', gap: space.xs, marginStart: -space.sm },
   pitch: { flexGrow: 1, justifyContent: 'center', gap: space.xl },
   form: { gap: space.lg },

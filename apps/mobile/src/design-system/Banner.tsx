@@ -37,10 +37,12 @@ export function Banner({
     <View role="status" style={[styles.banner, { backgroundColor: colors[fill] }, style]}>
       <Icon inline name={icon} color={ink} />
       <View style={styles.words}>
-        <Text variant="bodyStrong" color={ink}>
-          {title}
-        </Text>
-        <Caption color={ink}>{detail}</Caption>
+        <View style={styles.message}>
+          <Text variant="bodyStrong" color={ink}>
+            {title}
+          </Text>
+          <Caption color={ink}>{detail}</Caption>
+        </View>
         {actions.length > 0 && (
           <View style={styles.actions}>
             {actions.map(({ label, onPress }) => (
@@ -64,12 +66,27 @@ export function Banner({
 
 const styles = StyleSheet.create({
   banner: { flexDirection: 'row', gap: space.md, padding: space.md, borderRadius: radius.md },
-  words: { flex: 1 },
-  actions: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.xl, marginBottom: -space.md },
+  // An action stands beside a short message, and beneath a long one.
+  words: {
+    flex: 1,
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'flex-start',
+    columnGap: space.lg,
+    rowGap: space.sm,
+  },
+  message: { flexGrow: 1, flexShrink: 1 },
+  actions: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    columnGap: space.xl,
+    flexShrink: 1,
+    marginVertical: -space.md,
+  },
   action: {
-    minHeight: touchTarget.standard,
     minWidth: touchTarget.standard,
-    justifyContent: 'center',
+    flexShrink: 1,
+    paddingVertical: space.md,
   },
   actionLabel: { textDecorationLine: 'underline' },
   pressed: { opacity: opacity.pressed },

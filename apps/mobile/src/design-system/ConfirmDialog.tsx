@@ -18,7 +18,7 @@ export function ConfirmDialog({
   return (
     <Dialog {...dialog} onDismiss={() => confirm.busy || onDismiss()}>
       <Button {...confirm} />
-      <Button label={keepLabel} variant="secondary" disabled={confirm.busy} onPress={onDismiss} />
+      <Button label={keepLabel} variant="quiet" disabled={confirm.busy} onPress={onDismiss} />
     </Dialog>
   );
 }

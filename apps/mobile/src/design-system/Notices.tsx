@@ -69,7 +69,7 @@ function NoticeBar({ text, detail, tone = 'done' }: Notice): ReactElement {
   const { icon, fill, ink } = tones[tone];
   useAnnouncement(detail ? `${text}. ${detail}` : text);
   return (
-    <View style={[styles.underHeader, { top: top + touchTarget.riding + space.lg }]}>
+    <View style={[styles.underHeader, { top: top + touchTarget.riding + space.xl }]}>
       <View role="status" style={[styles.notice, { backgroundColor: colors[fill] }]}>
         <Icon inline name={icon} color={ink} size={20} />
         <View style={styles.words}>

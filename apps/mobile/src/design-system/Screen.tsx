@@ -34,7 +34,13 @@ export function Screen({ title, onBack, actions, footer, children }: ScreenProps
   return (
     <View style={[styles.fill, edges, { backgroundColor: colors.background }]}>
       {title || onBack ? (
-        <View style={[styles.header, !onBack && styles.homeHeader]}>
+        <View
+          style={[
+            styles.header,
+            onBack ? styles.innerHeader : styles.homeHeader,
+            { borderColor: colors.line },
+          ]}
+        >
           {onBack && <IconButton icon="arrow-back" label="Back" onPress={onBack} />}
           <View style={styles.fill}>
             {title ? (
@@ -105,8 +111,9 @@ const styles = StyleSheet.create({
     minHeight: touchTarget.riding,
     paddingHorizontal: space.xs,
   },
+  innerHeader: { borderBottomWidth: StyleSheet.hairlineWidth },
   homeHeader: { paddingStart: space.lg, paddingVertical: space.sm },
-  body: { gap: space.xl, paddingHorizontal: space.lg, paddingTop: space.sm },
+  body: { gap: space.xl, paddingHorizontal: space.lg, paddingTop: space.lg },
   footer: {
     gap: space.md,
     paddingHorizontal: space.lg,

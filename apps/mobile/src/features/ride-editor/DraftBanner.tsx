@@ -34,7 +34,11 @@ export function DraftBanner({ rideId }: { rideId: string }): ReactElement | null
               title: "The last save didn't finish",
               detail: 'Everything is still here. Save to finish it.',
             }
-          : { title: 'Draft restored', tone: 'neutral', icon: 'create-outline' })}
+          : {
+              title: opened.isNew ? 'Draft restored' : 'Unsaved changes',
+              tone: 'neutral',
+              icon: 'create-outline',
+            })}
         actions={[{ label: 'Discard', onPress: () => setAsking(true) }]}
       />
       <ConfirmDialog

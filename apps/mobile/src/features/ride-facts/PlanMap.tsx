@@ -32,7 +32,7 @@ export function PlanMap({ route, meetingPoint, onPress }: PlanMapProps): ReactEl
         focus={wholePlan(route, meetingPoint)}
         interactive={false}
       />
-      <View style={[styles.enlarge, { backgroundColor: colors.surface }]}>
+      <View style={[styles.enlarge, { backgroundColor: colors.surface, borderColor: colors.line }]}>
         <Icon name="expand-outline" size={18} />
       </View>
     </Pressable>
@@ -52,6 +52,7 @@ const styles = StyleSheet.create({
     top: space.sm,
     end: space.sm,
     padding: space.sm,
+    borderWidth: 1,
     borderRadius: radius.md,
   },
 });

@@ -100,7 +100,7 @@ export function PlaceSearchScreen({ navigation, route }: ScreenProps<'PlaceSearc
         )}
         <RowGroup>
           <Row
-            icon="location"
+            icon="location-outline"
             label="Drop a pin on the map"
             onPress={() => navigation.replace('PinDrop', route.params)}
           />
@@ -111,6 +111,6 @@ export function PlaceSearchScreen({ navigation, route }: ScreenProps<'PlaceSearc
 }
 
 const styles = StyleSheet.create({
-  search: { paddingHorizontal: space.lg, paddingTop: space.xs, paddingBottom: space.sm },
-  results: { gap: space.lg },
+  search: { paddingHorizontal: space.lg, paddingTop: space.lg, paddingBottom: space.sm },
+  results: { gap: space.lg, paddingTop: space.sm },
 });

@@ -70,7 +70,7 @@ test('a second ride offers to end the first, and a later one says when it can st
   await phone.button('Open live ride').waitFor();
   await phone.tap('Back');
   await phone.tap(/^Next week/);
-  await phone.shows(/^You can start from /);
+  await phone.shows(/^Available from /);
   await expect(phone.button('Start ride')).toBeDisabled();
 
   await phone.tap('Back');

@@ -1,19 +1,21 @@
 import type { ReactElement } from 'react';
 import Svg, { Circle, G, Path } from 'react-native-svg';
+import { useIsCramped } from './largeText.tsx';
 import { useTheme } from './theme.ts';
 
 const LAMP = { cx: 236, cy: 46 };
 const ROAD = 'M20 150H96c52 0 44-52 0-52H88c-40 0-40-52 4-52h144';
 
-/** A winding road with the lamp at its end. Unlit, there is nothing to follow. */
+/** A winding road with the lamp at its end. Unlit, there is nothing to follow. It makes way for large text. */
 export function RoadPicture({
   lit = true,
   height = 176,
 }: {
   lit?: boolean;
   height?: number;
-}): ReactElement {
+}): ReactElement | null {
   const { colors } = useTheme();
+  if (useIsCramped()) return null;
   return (
     <Svg
       aria-hidden

@@ -14,7 +14,7 @@ interface FittedTextProps {
   children: ReactNode;
 }
 
-/** For what cannot scroll away, such as the bars over a map: its text grows only as far as fits. */
+/** For what is pinned to the screen or used from the saddle: its text grows only as far as fits. */
 export function FittedText({ when = true, children }: FittedTextProps): ReactElement {
   return <FittedContext value={when}>{children}</FittedContext>;
 }

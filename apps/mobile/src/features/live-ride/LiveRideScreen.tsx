@@ -1,7 +1,14 @@
 import { failures, type Ride } from '@taillight/protocol';
 import { type ReactElement, useState } from 'react';
 import { hasStatus } from '../../api/apiError.ts';
-import { Button, Dialog, EmptyState, LoadingState, Screen } from '../../design-system/index.ts';
+import {
+  Button,
+  Dialog,
+  EmptyState,
+  FittedText,
+  LoadingState,
+  Screen,
+} from '../../design-system/index.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
 import { describeFailure } from '../../queries/describeFailure.ts';
 import { useRide } from '../../queries/rides.ts';
@@ -70,15 +77,17 @@ function LiveRide({ ride, sharing, onLeave }: LiveRideProps): ReactElement {
         <RideEnded ride={ride} onDone={onLeave} />
       )}
       <StartDialog ride={ride} flow={takeOver} />
-      <Dialog
-        visible={live && confirmingEnd}
-        title="End this ride?"
-        message="Sharing stops at once, and the ride can't be restarted."
-        onDismiss={closeEnd}
-      >
-        <EndChoices ride={ride} label="End ride" onEnded={closeEnd} />
-        <Button label="Keep riding" variant="quiet" size="riding" onPress={closeEnd} />
-      </Dialog>
+      <FittedText>
+        <Dialog
+          visible={live && confirmingEnd}
+          title="End this ride?"
+          message="Sharing stops at once, and the ride can't be restarted."
+          onDismiss={closeEnd}
+        >
+          <EndChoices ride={ride} label="End ride" onEnded={closeEnd} />
+          <Button label="Keep riding" variant="quiet" size="riding" onPress={closeEnd} />
+        </Dialog>
+      </FittedText>
     </>
   );
 }

@@ -3,7 +3,7 @@ import { palettes, radius, space } from '@taillight/theme/tokens';
 import { type ReactElement, useEffect } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import QRCode from 'react-native-qrcode-svg';
-import { Button, Dialog, Text } from '../../design-system/index.ts';
+import { Button, Dialog, FittedText, Text } from '../../design-system/index.ts';
 import { useDevice } from '../../providers/index.ts';
 
 const LARGEST_CODE = 296;
@@ -24,9 +24,11 @@ export function QrDialog({ ride, onDismiss }: { ride: Ride; onDismiss: () => voi
       <View accessible role="img" aria-label="QR code of the ride's link" style={styles.paper}>
         <QRCode value={ride.url} size={size} color={ink} backgroundColor={paper} />
       </View>
-      <Text selectable variant="heading" style={styles.link}>
-        {ride.url.replace(/^https?:\/\//, '')}
-      </Text>
+      <FittedText>
+        <Text selectable variant="heading" style={styles.link}>
+          {ride.url.replace(/^https?:\/\//, '')}
+        </Text>
+      </FittedText>
     </>
   );
   return (

@@ -3,7 +3,7 @@ import { space } from '@taillight/theme/tokens';
 import { setStringAsync } from 'expo-clipboard';
 import { type ReactElement, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Button, useNotice } from '../../design-system/index.ts';
+import { Button, useIsCramped, useNotice } from '../../design-system/index.ts';
 import { useDevice } from '../../providers/index.ts';
 import { QrDialog } from './QrDialog.tsx';
 
@@ -11,6 +11,7 @@ import { QrDialog } from './QrDialog.tsx';
 export function ShareActions({ ride, main }: { ride: Ride; main: boolean }): ReactElement {
   const device = useDevice();
   const notify = useNotice();
+  const stacked = useIsCramped();
   const [showingCode, setShowingCode] = useState(false);
 
   function share(): void {
@@ -24,9 +25,9 @@ export function ShareActions({ ride, main }: { ride: Ride; main: boolean }): Rea
     else notify("Couldn't copy the link.", { tone: 'problem' });
   }
 
-  const tile = { variant: 'secondary', style: styles.tile } as const;
+  const tile = { variant: 'secondary', style: !stacked && styles.tile } as const;
   return (
-    <View style={styles.tiles}>
+    <View style={stacked ? styles.stack : styles.tiles}>
       <Button
         {...tile}
         {...(main && { variant: 'primary' })}
@@ -47,11 +48,12 @@ export function ShareActions({ ride, main }: { ride: Ride; main: boolean }): Rea
 }
 
 const styles = StyleSheet.create({
-  tiles: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
+  stack: { gap: space.sm },
+  tiles: { flexDirection: 'row', gap: space.sm },
   tile: {
     flexDirection: 'column',
     flexGrow: 1,
-    minWidth: '30%',
+    flexBasis: 0,
     gap: 0,
     paddingHorizontal: space.xs,
     paddingTop: space.md,

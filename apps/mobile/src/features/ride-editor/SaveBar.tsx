@@ -2,7 +2,7 @@ import { space } from '@taillight/theme/tokens';
 import { useIsMutating } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Button, InlineError, LaneProgress, Text } from '../../design-system/index.ts';
+import { Button, FittedText, InlineError, LaneProgress, Text } from '../../design-system/index.ts';
 import { fieldWork } from './fieldWork.ts';
 import { stepLabels } from './saveWording.ts';
 import type { Save } from './useSave.ts';
@@ -11,7 +11,9 @@ export function SaveBar({ submit, busy, progress, problem }: Save): ReactElement
   const fieldPending = useIsMutating(fieldWork) > 0;
   return (
     <>
-      <InlineError message={problem?.message} detail={problem?.detail} />
+      <FittedText>
+        <InlineError message={problem?.message} detail={problem?.detail} />
+      </FittedText>
       {progress && (
         <View style={styles.progress}>
           <View style={styles.line}>

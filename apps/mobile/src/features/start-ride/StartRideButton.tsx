@@ -3,7 +3,7 @@ import { canStart, type Ride, startWindow, toIso } from '@taillight/protocol';
 import { space } from '@taillight/theme/tokens';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Button, InlineError, Text } from '../../design-system/index.ts';
+import { Button, FittedText, InlineError, Text } from '../../design-system/index.ts';
 import type { Routes } from '../../navigation/routes.ts';
 import { useNow } from '../../providers/index.ts';
 import { describeRideTime } from '../../time/rideTime.ts';
@@ -23,7 +23,7 @@ export function StartRideButton({ ride }: { ride: Ride }): ReactElement {
 
   return (
     <View style={styles.stack}>
-      {!flow.asking && <InlineError message={flow.failure} />}
+      <FittedText>{!flow.asking && <InlineError message={flow.failure} />}</FittedText>
       {ride.status === 'live' && !flow.busy ? (
         <Button label="Open live ride" icon="navigate" size="riding" onPress={openLiveRide} />
       ) : (
@@ -37,9 +37,11 @@ export function StartRideButton({ ride }: { ride: Ride }): ReactElement {
         />
       )}
       {ride.status === 'scheduled' && now < opensAt && (
-        <Text variant="small" color="textMuted" style={styles.opening}>
-          You can start from {describeRideTime(opening, reader, now).moment}
-        </Text>
+        <FittedText>
+          <Text variant="small" color="textMuted" style={styles.opening}>
+            Available from {describeRideTime(opening, reader, now).moment}
+          </Text>
+        </FittedText>
       )}
       <StartDialog ride={ride} flow={flow} />
     </View>

@@ -53,6 +53,9 @@ export function Dialog({
           style={[styles.sheet, { backgroundColor: colors.surface }]}
         >
           <ScrollView
+            // Each question of a series starts at its top.
+            key={title}
+            persistentScrollbar
             bounces={false}
             keyboardShouldPersistTaps="handled"
             contentContainerStyle={[styles.content, { paddingBottom: insets.bottom + space.lg }]}

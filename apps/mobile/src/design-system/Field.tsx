@@ -26,8 +26,8 @@ export function Field({
   return (
     <View style={styles.field}>
       {!hideLabel && (
-        <View style={styles.line}>
-          <Text variant="smallStrong" style={styles.main}>
+        <View style={styles.labels}>
+          <Text variant="smallStrong" style={styles.label}>
             {label}
           </Text>
           {optional && (
@@ -57,6 +57,8 @@ export function Field({
 
 const styles = StyleSheet.create({
   field: { gap: space.sm },
+  labels: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.md },
+  label: { flexGrow: 1, flexShrink: 1 },
   line: { flexDirection: 'row', gap: space.md },
   main: { flex: 1 },
 });

@@ -4,7 +4,7 @@ import { space, touchTarget } from '@taillight/theme/tokens';
 import { type ReactElement, useMemo, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { Hairline, Section } from '../../design-system/index.ts';
+import { Hairline, Section, useIsCramped } from '../../design-system/index.ts';
 import { useNow } from '../../providers/index.ts';
 import { useRidesKeptOffline } from '../../queries/rides.ts';
 import { useReader } from '../../time/useReader.ts';
@@ -26,7 +26,8 @@ function Separator(props: {
   trailingItem: RideListItem;
 }): ReactElement | null {
   const betweenRides = props.leadingItem.kind === 'ride' && props.trailingItem.kind === 'ride';
-  return betweenRides ? <Hairline inset={ROW_TEXT_INSET} /> : null;
+  const inset = useIsCramped() ? space.lg : ROW_TEXT_INSET;
+  return betweenRides ? <Hairline inset={inset} /> : null;
 }
 
 export function RideList({ rides, header, onOpen, onRefresh }: RideListProps): ReactElement {

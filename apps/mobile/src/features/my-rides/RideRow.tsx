@@ -3,7 +3,7 @@ import type { RidePhase, RideSummary } from '@taillight/protocol';
 import { space } from '@taillight/theme/tokens';
 import { memo, type ReactElement } from 'react';
 import { Pressable, StyleSheet, View } from 'react-native';
-import { statusLabel, StatusTag, Text, useTheme } from '../../design-system/index.ts';
+import { statusLabel, StatusTag, Text, useIsCramped, useTheme } from '../../design-system/index.ts';
 import { useDraft } from '../ride-editor/drafts/DraftsProvider.tsx';
 import { RidePhoto } from '../ride-facts/RidePhoto.tsx';
 import { describeRideTime, type Reader } from '../../time/rideTime.ts';
@@ -29,6 +29,12 @@ export const RideRow = memo(function RideRow({
   const { colors } = useTheme();
   const status = useDraft(ride.id)?.unfinished ? 'unfinished' : phase;
   const when = describeRideTime(ride, reader, now).brief;
+  const cramped = useIsCramped();
+  const title = (
+    <Text variant="heading" numberOfLines={2}>
+      {ride.title}
+    </Text>
+  );
   return (
     <Pressable
       role="button"
@@ -40,21 +46,22 @@ export const RideRow = memo(function RideRow({
         pressed && { backgroundColor: colors.surfaceStrong },
       ]}
     >
-      <RidePhoto photoUrl={ride.photoUrl} size="small" style={styles.photo} />
-      <View style={styles.words}>
-        <Text variant="heading" numberOfLines={2}>
-          {ride.title}
-        </Text>
-        <Text variant="small" color="textMuted">
-          {when}
-        </Text>
-        <View style={styles.facts}>
-          <StatusTag status={status} />
-          {ride.routeDistanceM !== null && (
-            <Text variant="label" color="textMuted">
-              {formatDistance(ride.routeDistanceM, reader.locale)}
-            </Text>
-          )}
+      {cramped && title}
+      <View style={styles.line}>
+        <RidePhoto photoUrl={ride.photoUrl} size="small" style={styles.photo} />
+        <View style={styles.words}>
+          {!cramped && title}
+          <Text variant="small" color="textMuted">
+            {when}
+          </Text>
+          <View style={styles.facts}>
+            <StatusTag status={status} />
+            {ride.routeDistanceM !== null && (
+              <Text variant="label" color="textMuted">
+                {formatDistance(ride.routeDistanceM, reader.locale)}
+              </Text>
+            )}
+          </View>
         </View>
       </View>
     </Pressable>
@@ -63,11 +70,11 @@ export const RideRow = memo(function RideRow({
 
 const styles = StyleSheet.create({
   row: {
-    flexDirection: 'row',
-    gap: space.lg,
+    gap: space.sm,
     paddingHorizontal: space.lg,
     paddingVertical: space.md,
   },
+  line: { flexDirection: 'row', gap: space.lg },
   photo: { width: PHOTO_SIZE, height: PHOTO_SIZE },
   words: { flex: 1, justifyContent: 'center' },
   facts: {

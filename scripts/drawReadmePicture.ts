@@ -28,6 +28,8 @@ try {
     page.locator(frame).screenshot({ style: `body { background: ${background} }` });
 
   await page.goto(`${devAddresses().serverUrl}/dev`);
+  // Without a layer of their own, Chromium paints white over the frames' corners near a map.
+  await page.addStyleTag({ content: 'iframe { will-change: transform }' });
   await type('E-mail', DEMO_EMAIL);
   const subjects = page.locator('#inbox b');
   const earlierMails = await subjects.count();

@@ -2,8 +2,3 @@
 textarea {
   field-sizing: content;
 }
-
-/* Otherwise a dark page shows white around the corners of the app's frame. */
-:root {
-  color-scheme: light dark;
-}

@@ -32,6 +32,8 @@ iframe {
   height: clamp(568px, 100vh - 80px, 844px);
   border: 8px solid light-dark(#15161a, #30333a);
   border-radius: 28px;
+  /* Without a layer of its own, Chromium paints white over a frame's corners near a map. */
+  will-change: transform;
   background: var(--panel);
 }
 aside {

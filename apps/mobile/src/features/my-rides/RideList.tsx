@@ -4,7 +4,7 @@ import { space, touchTarget } from '@taillight/theme/tokens';
 import { type ReactElement, useMemo, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { Hairline, Section } from '../../design-system/index.ts';
+import { Hairline, Section, useIsCramped } from '../../design-system/index.ts';
 import { useNow } from '../../providers/index.ts';
 import { useRidesKeptOffline } from '../../queries/rides.ts';
 import { useReader } from '../../time/useReader.ts';
@@ -16,6 +16,7 @@ const ADD_BUTTON_CLEARANCE = touchTarget.riding + 2 * space.lg;
 
 interface RideListProps {
   rides: readonly RideSummary[];
+  header: ReactElement;
   onOpen: (rideId: string) => void;
   onRefresh: () => Promise<unknown>;
 }
@@ -25,10 +26,11 @@ function Separator(props: {
   trailingItem: RideListItem;
 }): ReactElement | null {
   const betweenRides = props.leadingItem.kind === 'ride' && props.trailingItem.kind === 'ride';
-  return betweenRides ? <Hairline inset={ROW_TEXT_INSET} /> : null;
+  const inset = useIsCramped() ? space.lg : ROW_TEXT_INSET;
+  return betweenRides ? <Hairline inset={inset} /> : null;
 }
 
-export function RideList({ rides, onOpen, onRefresh }: RideListProps): ReactElement {
+export function RideList({ rides, header, onOpen, onRefresh }: RideListProps): ReactElement {
   const now = useNow(MINUTE_MS);
   const reader = useReader();
   const { bottom } = useSafeAreaInsets();
@@ -54,6 +56,7 @@ export function RideList({ rides, onOpen, onRefresh }: RideListProps): ReactElem
           </View>
         )
       }
+      ListHeaderComponent={header}
       ItemSeparatorComponent={Separator}
       // Otherwise a ride that arrives on top is left above the first visible row.
       maintainVisibleContentPosition={{ disabled: true }}

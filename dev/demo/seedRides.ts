@@ -73,6 +73,8 @@ export async function seedRides(leader: AxiosInstance, routes: DemoRoute[]): Pro
     current.find(({ status }) => status === 'live') ??
     current.find(({ title }) => title === liveRide.title);
   if (ride?.title !== liveRide.title) return null;
+  // A second Start would take the ride back from a person's simulated phone.
+  if (ride.status === 'live') return (await leader.get<Ride>(`/rides/${ride.id}`)).data;
   return leader.post<Ride>(`/rides/${ride.id}/start`).then(
     ({ data }) => data,
     // A person repeated it for next week, so it cannot start yet.

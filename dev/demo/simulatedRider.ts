@@ -1,13 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { routeOf } from '@taillight/geo/route';
-import {
-  type Fix,
-  type FixReceipt,
-  type Ride,
-  SECOND_MS,
-  type Snapshot,
-  toIso,
-} from '@taillight/protocol';
+import { type Fix, type FixReceipt, type Ride, SECOND_MS, toIso } from '@taillight/protocol';
 import axios, { type AxiosInstance } from 'axios';
 import { poseAlong } from '../ridePath.ts';
 
@@ -26,26 +19,22 @@ export function simulateRider(leader: AxiosInstance, ride: Ride): () => void {
   const route = routeOf(ride);
   const secondsIn = (): number =>
     (Date.now() - Date.parse(ride.startedAt ?? ride.startAt)) / SECOND_MS;
-  let lastSentAt: string | undefined;
   let nextBroadcast = Math.ceil((secondsIn() - FIX_EVERY_S) / BROADCAST_EVERY_S);
 
   async function report(): Promise<void> {
-    const { position } = (await leader.get<Snapshot>(`/r/${ride.slug}/state`)).data;
-    const takenOver = position && lastSentAt && position.recordedAt > lastSentAt;
-    if (!route || takenOver) return clearInterval(timer);
-    lastSentAt = toIso(Date.now());
+    if (!route) return clearInterval(timer);
     const progressM = (HEAD_START_M + secondsIn() * SPEED_MPS) % route.lengthM;
     const fix: Fix = {
       ...poseAlong(route, progressM),
       progressM,
       accuracyM: 8,
       speedMps: SPEED_MPS,
-      recordedAt: lastSentAt,
+      recordedAt: toIso(Date.now()),
     };
     const { data } = await leader.post<FixReceipt>(`/rides/${ride.id}/positions`, {
       positions: [fix],
     });
-    if (data.status !== 'live') return clearInterval(timer);
+    if (data.status !== 'live' || data.sharedElsewhere) return clearInterval(timer);
     if (secondsIn() < nextBroadcast * BROADCAST_EVERY_S) return;
     const text = broadcasts[nextBroadcast++ % broadcasts.length];
     await leader.post(`/rides/${ride.id}/broadcasts`, { clientId: randomUUID(), text });

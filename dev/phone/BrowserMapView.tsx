@@ -141,7 +141,7 @@ export function BrowserMapView(props: MapViewProps): ReactElement {
       )}
       {map && leader && (
         <MapMarker map={map} point={leader} anchor="center">
-          <LeaderLamp mode={mode} headingDeg={leader.headingDeg} />
+          <LeaderLamp mode={mode} headingDeg={leader.headingDeg} stale={props.leaderIsStale} />
         </MapMarker>
       )}
     </div>

@@ -69,8 +69,10 @@ test('lost GPS shows while it lasts, and a battery saver is reported until dismi
   await phone.rideFor(6 * MINUTE_MS);
   await phone.set({ inBackground: false });
   await phone.shows('Searching for GPS');
+  await expect(phone.unlitLamp).toBeVisible();
   await phone.set({ gpsLost: false });
   await expect(phone.text('Searching for GPS')).toBeHidden();
+  await expect(phone.lamp).toBeVisible();
 
   await phone.shows('Your phone stopped sharing for 6 min');
   await phone.tap('Open settings');
@@ -96,7 +98,9 @@ test('banners leave a small phone its map, and name a location setting that was 
   const banners = phone.page.getByRole('status');
   await expect(banners).toHaveCount(2);
   const { y, height } = await banners.last().boundingBox();
-  await expect.poll(async () => (await centreOf(phone.lamp)).y).toBeGreaterThan(y + height + 48);
+  await expect
+    .poll(async () => (await centreOf(phone.unlitLamp)).y)
+    .toBeGreaterThan(y + height + 48);
 });
 
 test('riding home from the finish pauses sharing until the leader keeps it on', async () => {

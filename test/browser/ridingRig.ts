@@ -21,6 +21,7 @@ export async function startRidingRig() {
       dialog: page.getByRole('dialog'),
       figure: (name: string | RegExp) => page.getByRole('group', { name }),
       lamp: page.getByRole('img', { name: 'Your position' }),
+      unlitLamp: page.getByRole('img', { name: 'Your last known position' }),
       isGpsRunning: () => page.evaluate('simulatedPhone.isGpsRunning()'),
       async rideFor(ms: number) {
         for (let leftMs = ms; leftMs > 0; leftMs -= STEP_MS) {

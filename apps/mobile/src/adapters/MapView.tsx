@@ -86,7 +86,7 @@ export function MapView(props: MapViewProps): ReactElement {
       )}
       {leader && (
         <Marker id="leader" lngLat={toLngLat(leader)}>
-          <LeaderLamp mode={mode} headingDeg={leader.headingDeg} />
+          <LeaderLamp mode={mode} headingDeg={leader.headingDeg} stale={props.leaderIsStale} />
         </Marker>
       )}
     </NativeMap>

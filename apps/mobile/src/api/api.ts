@@ -21,6 +21,7 @@ import {
 } from '@taillight/protocol';
 import type { LatLng } from '@taillight/geo/distance';
 import type { Http } from './http.ts';
+import { creditOf } from './mapCredit.ts';
 
 /** Hears the share of a file that has been sent, from 0 to 1. */
 export type OnProgress = (share: number) => void;
@@ -30,6 +31,7 @@ export interface Api {
   getMe: () => Promise<Leader>;
   updateMe: (changes: LeaderChanges) => Promise<Leader>;
   getCity: () => Promise<City>;
+  getMapCredit: (styleUrl: string) => Promise<string>;
   searchPlaces: (query: string, signal?: AbortSignal) => Promise<Place[]>;
   nearestPlace: (point: LatLng, signal?: AbortSignal) => Promise<Place | null>;
   listRides: () => Promise<RideSummary[]>;
@@ -76,6 +78,7 @@ export function createApi(http: Http): Api {
     getMe: () => get('/me'),
     updateMe: (changes) => patch('/me', changes),
     getCity: () => get('/city'),
+    getMapCredit: async (styleUrl) => creditOf(await get(styleUrl)),
     searchPlaces: async (q, signal) =>
       (await get<{ places: Place[] }>('/places', { q }, signal)).places,
     nearestPlace: async ({ lat, lng }, signal) =>

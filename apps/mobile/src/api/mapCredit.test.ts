@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { creditOf } from './credit.ts';
+import { creditOf } from './mapCredit.ts';
 
 test('every source that asks for a credit gets it, without its markup', () => {
   const attribution =

@@ -13,6 +13,8 @@ export interface MapViewProps {
   meetingPoint: LatLng | null;
   /** The route up to its `progressM` is dimmed. */
   leader?: Fix | null;
+  /** The leader may have moved on since, so the lamp is unlit. */
+  leaderIsStale?: boolean;
   /** What the camera frames, again whenever it changes: one point is centred. Null leaves the camera alone, at first on the city. */
   focus: readonly LatLng[] | null;
   /** How close a one-point focus is shown. By default, a few streets. */

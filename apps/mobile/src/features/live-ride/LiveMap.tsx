@@ -9,11 +9,12 @@ import { RideMap } from '../map/RideMap.tsx';
 interface LiveMapProps {
   ride: Ride;
   leader: Fix | null;
+  leaderIsStale: boolean;
   insets: { top: number; bottom: number };
 }
 
 /** Follows the leader until it is moved by hand. One button goes back, or shows the whole route. */
-export function LiveMap({ ride, leader, insets }: LiveMapProps): ReactElement {
+export function LiveMap({ ride, leader, leaderIsStale, insets }: LiveMapProps): ReactElement {
   const { colors } = useTheme();
   const { routePolyline, routeDistanceM } = ride;
   const route = useMemo(
@@ -30,7 +31,7 @@ export function LiveMap({ ride, leader, insets }: LiveMapProps): ReactElement {
     <>
       <RideMap
         interactive
-        {...{ route, meetingPoint, leader, insets }}
+        {...{ route, meetingPoint, leader, leaderIsStale, insets }}
         focus={view === 'free' ? null : focus}
         onPress={() => Keyboard.dismiss()}
         onPanStart={() => setView('free')}

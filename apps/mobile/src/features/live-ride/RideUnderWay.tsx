@@ -36,6 +36,7 @@ export function RideUnderWay(props: RideUnderWayProps): ReactElement {
       <LiveMap
         ride={ride}
         leader={leader}
+        leaderIsStale={sharing !== null && (sharing.searchingForGps || sharing.paused)}
         insets={{ top: headerHeight + bannersHeight, bottom: sheetHeight }}
       />
       <View style={[styles.overMap, { bottom: sheetHeight + space.sm }]}>

@@ -4,7 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { Text, useTheme } from '../../design-system/index.ts';
 import type { MapViewProps } from '../../platform/map.ts';
 import { useDevice, useOnline, useServices } from '../../providers/index.ts';
-import { useMapCredit } from './useMapCredit.ts';
+import { useMapCredit } from '../../queries/mapCredit.ts';
 
 export type RideMapProps = Omit<MapViewProps, 'styleUrl' | 'mode' | 'online'>;
 

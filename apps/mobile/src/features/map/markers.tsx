@@ -21,16 +21,17 @@ export function MeetingPin({ mode }: { mode: ColorMode }): ReactElement {
 interface LeaderLampProps {
   mode: ColorMode;
   headingDeg?: number | null;
+  stale?: boolean;
 }
 
-export function LeaderLamp({ mode, headingDeg }: LeaderLampProps): ReactElement {
+export function LeaderLamp({ mode, headingDeg, stale = false }: LeaderLampProps): ReactElement {
   const { size, halo, disc, edgeWidth, arrowPath } = leaderLamp;
-  const { lamp, onLamp } = palettes[mode];
+  const { lamp, onLamp, outline } = palettes[mode];
   return (
-    <View accessible role="img" aria-label="Your position">
+    <View accessible role="img" aria-label={stale ? 'Your last known position' : 'Your position'}>
       <Svg width={size} height={size}>
-        <Circle {...halo} fill={lamp} />
-        <Circle {...disc} fill={lamp} stroke={onLamp} strokeWidth={edgeWidth} />
+        {!stale && <Circle {...halo} fill={lamp} />}
+        <Circle {...disc} fill={stale ? outline : lamp} stroke={onLamp} strokeWidth={edgeWidth} />
         {headingDeg != null && (
           <Path
             d={arrowPath}

@@ -33,9 +33,13 @@ export function Facts({ ride, now, directions }: FactsProps): ReactElement {
   return (
     <dl className="facts">
       <Fact icon="calendar" name="Start">
-        <Time at={ride.startAt} style={isThisYear ? 'day' : 'dayAndYear'} />
-        {' · '}
-        <Time at={ride.startAt} style="clock" />
+        <span className="when">
+          <Time at={ride.startAt} style={isThisYear ? 'day' : 'dayAndYear'} />{' '}
+          <span>
+            <span className="dot">· </span>
+            <Time at={ride.startAt} style="clock" />
+          </span>
+        </span>
       </Fact>
       <Fact icon="pin" name="Meeting point">
         <bdi>{ride.meetingName}</bdi>

@@ -90,7 +90,7 @@ export function RideScreen({ state }: { state: RideState }): ReactElement {
         {planFirst && facts}
         <RideMap
           route={route}
-          riddenM={(phase === 'ended' ? route?.lengthM : riding?.progressM) ?? 0}
+          riddenM={(over ? route?.lengthM : riding?.progressM) ?? 0}
           meetingPoint={meetingPoint}
           leader={position}
           leaderLook={leaderLook(state)}

@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 
 const WORDS: Record<RidePhase, string> = {
   scheduled: 'Scheduled',
-  waiting: 'Not started yet',
+  waiting: 'Not started',
   neverStarted: 'Not ridden',
   live: 'Live',
   ended: 'Ended',

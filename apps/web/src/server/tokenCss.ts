@@ -21,8 +21,17 @@ function properties<Value>(
 const px = (value: number): string => `${value}px`;
 // Type is set in rem, to follow the reader's own text size.
 const rem = (value: number): string => `${value / 16}rem`;
+const NARROWEST_SCREEN_PX = 320;
+
+/** Type that is large already grows only as far as the screen's width allows, as on Android. */
+function fontSize(size: number): string {
+  const floor = typeScale.heading.size;
+  if (size <= floor) return rem(size);
+  return `clamp(${rem(floor)},${(100 * size) / NARROWEST_SCREEN_PX}vw,${rem(size)})`;
+}
+
 const font = ({ weight, size, lineHeight, family }: TypeStyle): string =>
-  `${weight} ${rem(size)}/${rem(lineHeight)} "${family}",system-ui,sans-serif`;
+  `${weight} ${fontSize(size)}/${(lineHeight / size).toFixed(4)} "${family}",system-ui,sans-serif`;
 
 const light = `color-scheme:light;${properties('', { ...palettes.light }, String)}`;
 const dark = `color-scheme:dark;${properties('', { ...palettes.dark }, String)}`;

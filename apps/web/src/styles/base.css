@@ -46,6 +46,12 @@ button {
   cursor: pointer;
   touch-action: manipulation;
 
+  @media (hover: hover) {
+    &:hover {
+      filter: brightness(0.93);
+    }
+  }
+
   &:active {
     opacity: 0.7;
   }
@@ -75,6 +81,10 @@ button {
   color: var(--text-muted);
   font: var(--font-small);
   font-variant-numeric: tabular-nums;
+
+  time {
+    display: inline-block;
+  }
 }
 
 .icon {
@@ -101,6 +111,17 @@ button {
   background: var(--lamp);
   color: var(--on-lamp);
   font: var(--font-heading);
+  text-align: center;
+  text-wrap: balance;
+
+  /* Large text on a narrow screen. */
+  @media (max-width: 17em) {
+    font-size: 0.875rem;
+
+    .icon {
+      display: none;
+    }
+  }
 }
 
 .link {
@@ -130,6 +151,8 @@ button {
   display: flex;
   align-items: center;
   font: var(--font-heading);
+  /* A logo, so it leaves the room to text that grows. */
+  font-size: 17px;
   white-space: nowrap;
 
   .mark {

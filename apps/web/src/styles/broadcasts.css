@@ -34,9 +34,29 @@
   -webkit-line-clamp: 3;
 }
 
-@media (max-height: 640px) {
+@media (max-height: 40em) {
   .latest-text {
     -webkit-line-clamp: 2;
+  }
+}
+
+@media (max-width: 17em) {
+  .latest a {
+    display: block;
+  }
+
+  .latest .icon {
+    display: none;
+  }
+
+  .latest-text {
+    font: var(--font-small-strong);
+  }
+
+  .latest .aside {
+    display: block;
+    font-size: 0.75rem;
+    line-height: 1rem;
   }
 }
 

@@ -16,6 +16,7 @@
   align-items: center;
   gap: var(--space-md);
   min-height: var(--target-riding);
+  padding-block: var(--space-sm);
   border-top: 1px solid var(--line);
   font: var(--font-body-strong);
 

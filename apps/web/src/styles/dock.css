@@ -15,16 +15,17 @@
 
 .next-ride {
   display: flex;
-  justify-content: space-between;
-  gap: var(--space-md);
+  flex-wrap: wrap;
+  column-gap: var(--space-md);
   margin-bottom: var(--space-sm);
   font: var(--font-small);
-  white-space: nowrap;
 
   > bdi {
+    flex: 1 1 5em;
     overflow: hidden;
     color: var(--text-muted);
     text-overflow: ellipsis;
+    white-space: nowrap;
   }
 }
 
@@ -35,6 +36,7 @@
 
   h2 {
     padding-right: var(--space-xxl);
+    text-wrap: balance;
   }
 
   p {
@@ -65,7 +67,7 @@
 
   b {
     font: var(--font-figure);
-    font-size: 1.5rem;
+    font-size: min(1.5rem, 8vw);
     letter-spacing: var(--tracking-figure);
   }
 

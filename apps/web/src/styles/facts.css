@@ -19,12 +19,31 @@
     font-weight: 600;
   }
 
-  time {
-    display: inline-block;
-  }
-
   .link {
     display: table;
     margin-top: var(--space-xs);
+  }
+}
+
+/* The dot hangs in the date's margin, so it is cut off when the time starts a line. */
+.when {
+  --dot: 0.55em;
+
+  display: block;
+  overflow: hidden;
+
+  > time {
+    margin-right: var(--dot);
+  }
+
+  > span {
+    display: inline-block;
+    margin-left: calc(-1 * var(--dot));
+  }
+
+  .dot {
+    display: inline-block;
+    width: var(--dot);
+    white-space: pre;
   }
 }

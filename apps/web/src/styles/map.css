@@ -129,20 +129,24 @@
     font: var(--font-body-strong);
   }
 
+  .icon {
+    font-size: 16px;
+  }
+
   [aria-pressed='true'] {
     color: var(--lamp-text);
   }
 }
 
 .credit {
-  flex: 1 0 7.25rem;
+  flex: 1 0 116px;
   max-width: max-content;
   padding: var(--space-xs) var(--space-sm);
   border-radius: var(--radius-sm);
   background: var(--background);
   color: var(--text-muted);
-  font-size: 0.6875rem;
-  line-height: 1rem;
+  font-size: 11px;
+  line-height: 16px;
 }
 
 /* All that the page needs of MapLibre's own style sheet, which is mostly for its controls. */

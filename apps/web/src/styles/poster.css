@@ -12,8 +12,10 @@
   display: flex;
   align-items: center;
   justify-content: space-between;
+  gap: var(--space-lg);
 
   .button {
+    flex: none;
     width: auto;
     min-height: var(--target-standard);
     padding-inline: var(--space-xl);

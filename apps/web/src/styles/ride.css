@@ -86,12 +86,25 @@ html {
   }
 }
 
-@media (max-width: 759.9px) {
+@media (max-width: 47.49em) {
   /* The summary is a sheet over the foot of whatever leads the page. */
   .summary {
     margin-top: calc(-1 * var(--radius-lg));
     border-radius: var(--radius-lg) var(--radius-lg) 0 0;
     box-shadow: 0 -1px var(--line);
+  }
+
+  .map-leads .summary {
+    gap: var(--space-xs);
+
+    h1 {
+      font: var(--font-heading);
+      letter-spacing: var(--tracking-heading);
+    }
+
+    h1:has(+ div > .statement) {
+      color: var(--text-muted);
+    }
   }
 
   /* A long title must not push the ride's whereabouts off a small screen. */
@@ -126,9 +139,35 @@ html {
   }
 }
 
-@media (min-width: 760px) {
+/* On a short screen the answer would cover the map that it speaks of, so it follows the map. */
+@media (max-width: 47.49em) and (max-height: 40em) {
+  .ride:has(.catch-up) {
+    .map {
+      --clear-top: calc(3rem + 44px);
+
+      height: calc(3rem + 232px);
+    }
+
+    .latest-text {
+      -webkit-line-clamp: 1;
+    }
+
+    .dock {
+      position: relative;
+      order: -1;
+      margin-top: calc(-1 * var(--radius-lg));
+    }
+
+    .summary {
+      margin-top: 1px;
+      border-radius: 0;
+    }
+  }
+}
+
+@media (min-width: 47.5em) {
   .ride {
-    --column: clamp(360px, 34vw, 460px);
+    --column: clamp(22.5rem, 34vw, 28.75rem);
 
     width: var(--column);
     border-right: 1px solid var(--line);
@@ -148,14 +187,5 @@ html {
     inset: var(--space-lg) var(--space-lg) auto calc(var(--column) + var(--space-lg));
     max-width: 36rem;
     margin: auto;
-  }
-
-  .map-leads .summary {
-    gap: var(--space-md);
-
-    h1:not(.long) {
-      font: var(--font-display);
-      letter-spacing: var(--tracking-display);
-    }
   }
 }

@@ -6,6 +6,7 @@
   border-radius: var(--radius-sm);
   background: var(--surface-strong);
   color: var(--text);
+  white-space: nowrap;
 }
 
 .live .tag {
@@ -37,15 +38,6 @@ h1.long {
   letter-spacing: var(--tracking-title);
 }
 
-.map-leads .summary {
-  gap: var(--space-xs);
-
-  h1 {
-    font: var(--font-heading);
-    letter-spacing: var(--tracking-heading);
-  }
-}
-
 .trouble {
   display: flex;
   align-items: center;
@@ -61,6 +53,11 @@ h1.long {
   span {
     display: block;
     font: var(--font-small);
+
+    @media (max-width: 17em) {
+      position: absolute;
+      clip-path: inset(50%);
+    }
   }
 }
 
@@ -84,10 +81,6 @@ h1.long {
   + .aside {
     margin-top: var(--space-xs);
   }
-}
-
-.map-leads h1:has(+ div > .statement) {
-  color: var(--text-muted);
 }
 
 .cancelled .statement {
@@ -115,13 +108,13 @@ h1.long {
     display: block;
   }
 
-  span {
+  > span:not(:last-child) {
     margin-right: var(--space-sm);
   }
 
   b {
-    font-size: 2.75rem;
-    line-height: 3rem;
+    font-size: min(2.75rem, 13vw);
+    line-height: 1.1;
   }
 }
 

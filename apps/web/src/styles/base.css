@@ -116,6 +116,7 @@ button {
 
   /* Large text on a narrow screen. */
   @media (max-width: 17em) {
+    padding-inline: var(--space-xs);
     font-size: 0.875rem;
 
     .icon {

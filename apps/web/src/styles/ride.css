@@ -107,10 +107,16 @@ html {
     }
   }
 
-  /* A long title must not push the ride's whereabouts off a small screen. */
+  /* A long or large title must not push the ride's whereabouts off a small screen. */
   .map-leads h1.long {
     order: 1;
     margin-top: var(--space-sm);
+  }
+
+  @media (max-width: 17em) {
+    .map-leads h1 {
+      order: 1;
+    }
   }
 
   .map-leads .map {

@@ -55,6 +55,14 @@ for (const mode of ['light', 'dark']) {
   });
 }
 
+test('no fill or line takes its paint from the feature, which would cost a shader', () => {
+  const shapes = createStyle(town, 'dark', server.url).layers.filter(({ type }) =>
+    ['fill', 'line'].includes(type),
+  );
+  assert.ok(shapes.length > 20);
+  assert.doesNotMatch(JSON.stringify(shapes.map(({ paint }) => paint)), /"get"/);
+});
+
 test("no label can take its halo's colour", () => {
   const labels = createStyle(town, 'dark', server.url).layers.filter(
     ({ type }) => type === 'symbol',

@@ -4,16 +4,29 @@ import type { CityMap } from './cityMap.ts';
 import { flavorFor } from './flavors.ts';
 
 type Layer = ReturnType<typeof layers>[number];
+type FillLayer = Extract<Layer, { type: 'fill' }>;
 type LabelLayer = Extract<Layer, { type: 'symbol' }>;
 
 const SOURCE = 'city';
 const CITY_ZOOM = 13;
-const CLUTTER = new Set(['roads_shields', 'roads_oneway', 'address_label']);
+/** Every layer costs a phone time, in each tile that it reads and each frame that it draws. */
+const LEFT_OUT = [
+  // Clutter on a ride's map.
+  /^(roads_shields|roads_oneway|address_label|boundaries)/,
+  // Too close to the ground's colour to be seen.
+  /^(earth|landuse_(hospital|industrial|school|beach|aerodrome))$/,
+  // A tunnel is a faint line with no edges, and `roads_link` draws every ramp.
+  /^roads_(tunnels_.*casing|(tunnels|bridges)_link)/,
+  // For views wider than a city.
+  /^(places_(region|country)|roads_.*_early)$/,
+];
 /** A follower finds the ride by street names, so they come early and buildings late. */
 const FIRST_ZOOM: Record<string, number> = {
   roads_labels_major: 12,
   roads_labels_minor: 14.5,
   buildings: 15,
+  roads_major_casing_late: 0,
+  roads_highway_casing_late: 0,
 };
 const LANDMARKS = [
   'station',
@@ -24,6 +37,19 @@ const LANDMARKS = [
   'zoo',
   'stadium',
   'university',
+];
+const GREENS = [
+  'national_park',
+  'park',
+  'cemetery',
+  'protected_area',
+  'nature_reserve',
+  'forest',
+  'golf_course',
+  'wood',
+  'scrub',
+  'grassland',
+  'grass',
 ];
 
 /** Names as on the street signs, in one font: each further font is 40 KB on a weak signal. */
@@ -61,11 +87,22 @@ function landmarksOnly(layer: LabelLayer, colour: string, withIcons: boolean): L
   };
 }
 
+/** A colour that depends on the feature needs two more shaders, and all that shows is one green. */
+function greenOnly(layer: FillLayer, colour: string): FillLayer {
+  return {
+    ...layer,
+    filter: ['in', ['get', 'kind'], ['literal', GREENS]],
+    paint: { 'fill-color': colour },
+  };
+}
+
 /** A MapLibre style. Its addresses are absolute, because MapLibre Native resolves no others. */
 export function createStyle(map: CityMap, mode: ColorMode, publicUrl: string): object {
   const { id, bounds, centre, minZoom, maxZoom, attribution, fontsDir, spritesDir } = map;
   const flavor = flavorFor(mode);
   const calm = (layer: Layer): Layer => {
+    if (layer.type === 'fill' && layer.id === 'landuse_park')
+      return greenOnly(layer, flavor.park_b);
     if (layer.type !== 'symbol') return layer;
     const label = plainLabel(layer);
     return layer.id === 'pois'
@@ -77,6 +114,8 @@ export function createStyle(map: CityMap, mode: ColorMode, publicUrl: string): o
     name: `Taillight ${mode}`,
     center: [centre.lng, centre.lat],
     zoom: CITY_ZOOM,
+    // Otherwise a new map draws 300 ms of frames in which nothing changes.
+    transition: { duration: 0, delay: 0 },
     ...(fontsDir && { glyphs: `${publicUrl}/map/fonts/{fontstack}/{range}.pbf` }),
     ...(spritesDir && { sprite: `${publicUrl}/map/sprites/${mode}` }),
     sources: {
@@ -90,7 +129,7 @@ export function createStyle(map: CityMap, mode: ColorMode, publicUrl: string): o
       },
     },
     layers: layers(SOURCE, flavor, { lang: 'en' })
-      .filter((layer) => !CLUTTER.has(layer.id))
+      .filter((layer) => !LEFT_OUT.some((pattern) => pattern.test(layer.id)))
       .map((layer) => ({ ...calm(layer), minzoom: FIRST_ZOOM[layer.id] ?? layer.minzoom })),
   };
 }

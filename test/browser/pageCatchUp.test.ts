@@ -30,6 +30,7 @@ test('a latecomer gets a spot ahead, both times and directions, and is told to n
   const sent = [];
   const { page, context, answer, picture, link, button, shows, requests } = await ask(ride, {
     ...standingAt(here),
+    viewport: { width: 320, height: 568 },
     prepare(blank) {
       blank.on('request', (request) => sent.push(request.postData()));
       blank.on('websocket', (socket) =>
@@ -40,6 +41,8 @@ test('a latecomer gets a spot ahead, both times and directions, and is told to n
 
   await expect(picture('Your position')).toBeInViewport();
   await expect(picture('Where to catch the ride')).toBeInViewport();
+  const map = await page.getByRole('region', { name: 'Map' }).boundingBox();
+  assert.ok((await answer.boundingBox()).y > map.y + map.height - 16, 'the answer covers the map');
   const [, markKm, yourMinutes, theirMinutes] = (await answer.textContent())
     .match(/at the ([\d.]+) km mark.*You(\d+) min.*The ride(\d+) min/)
     .map(Number);

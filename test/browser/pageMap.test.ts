@@ -1,5 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { palettes } from '@taillight/theme/tokens';
+import sharp from 'sharp';
 import { makePhoto } from '../../dev/files.ts';
 import { createTownMap } from '../../dev/town/index.ts';
 import { writeMapDir } from '../../dev/town/mapDir.ts';
@@ -18,6 +20,12 @@ const WITH_STREETS = { streets: true, reducedMotion: 'reduce' };
 const apart = (a, b) => Math.hypot(a.x - b.x, a.y - b.y);
 const pixelsFrom = (locator, point) =>
   expect.poll(async () => apart(await centreOf(locator), point));
+
+async function coloursOf(locator) {
+  const picture = sharp(await locator.screenshot());
+  const pixels = await picture.removeAlpha().raw().toBuffer();
+  return new Set(pixels.toString('hex').replace(/.{6}/g, ' #$&').split(' '));
+}
 
 test('without WebGL the drawing stays, and the marker glides on it and turns', async () => {
   const ride = await rig.liveRide();
@@ -53,6 +61,11 @@ test('the street map takes over without a jump, and follows the leader until pan
   await expect(mapCredit).toBeVisible();
   await pixelsFrom(leader, drawn.leader).toBeLessThan(1);
   await pixelsFrom(meetingPin, drawn.pin).toBeLessThan(1);
+  await expect(page.locator('.drawing')).toHaveCSS('opacity', '0');
+  const colours = await coloursOf(page.locator('.stage'));
+  for (const colour of [palettes.light.outline, '#d4e1d3', '#e9eaed']) {
+    assert.ok(colours.has(colour), `the ridden route, a park and the ground: no ${colour}`);
+  }
 
   const middle = await centreOf(page.locator('.stage'));
   await ride.moveTo(1200);

@@ -11,3 +11,8 @@ export function colorMode(): ColorMode {
 export function styleUrl(): string {
   return `/map/style/${colorMode()}.json`;
 }
+
+/** The style names the public address, and the page may have been opened by another. */
+export function onThisOrigin(url: string): string {
+  return url.replace(/^https?:\/\/[^/]+/, location.origin);
+}

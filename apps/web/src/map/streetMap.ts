@@ -4,13 +4,17 @@ import { SECOND_MS } from '@taillight/protocol';
 import { RIDE_SOURCE_IDS, rideLayers, rideSources, toLngLat } from '@taillight/theme/rideLayers';
 import {
   type GeoJSONSource,
+  type LayerSpecification,
   Map as GlMap,
   MercatorCoordinate,
+  prewarm,
   setWorkerUrl,
+  type StyleSpecification,
 } from 'maplibre-gl/dist/maplibre-gl-csp.js';
+import { drawInTurns, transparent } from './firstDrawing.ts';
 import type { Frame } from './frame.ts';
 import { easeGlide, GLIDE_MS } from './glide.ts';
-import { colorMode, darkMode, styleUrl, workerUrl } from './streetFiles.ts';
+import { colorMode, darkMode, onThisOrigin, styleUrl, workerUrl } from './streetFiles.ts';
 
 const WORLD_PIXELS_AT_ZOOM_0 = 512;
 /** Close enough to read street names. */
@@ -42,7 +46,11 @@ export interface StreetMap {
   remove: () => void;
 }
 
-setWorkerUrl(workerUrl);
+/** Lets the library's worker start up while the map is being made. */
+export function startWorker(): void {
+  setWorkerUrl(workerUrl);
+  prewarm();
+}
 
 export function createStreetMap(options: StreetMapOptions): StreetMap {
   const { container, stage, onFrame, onCredit, onPan, onFailed } = options;
@@ -63,8 +71,7 @@ export function createStreetMap(options: StreetMapOptions): StreetMap {
     // Both spare a battery: no frames spent on fading labels, and no pixels that nobody sees.
     fadeDuration: 0,
     pixelRatio: Math.min(devicePixelRatio, 2),
-    // The style names the public address, and the page may have been opened by another.
-    transformRequest: (url) => ({ url: url.replace(/^https?:\/\/[^/]+/, location.origin) }),
+    transformRequest: (url) => ({ url: onThisOrigin(url) }),
     locale: { 'Map.Title': 'Street map' },
   });
   map.touchZoomRotate.disableRotation();
@@ -101,9 +108,31 @@ export function createStreetMap(options: StreetMapOptions): StreetMap {
     moveCamera(false);
   }
 
+  async function drawFirst(layers: LayerSpecification[]): Promise<void> {
+    await drawInTurns(map, layers);
+    drawn = true;
+    reportFrame();
+  }
+
+  /** Added to a loaded style, each source and layer would be validated, which is slow. */
+  function withRide(_previous: unknown, streets: StyleSpecification): StyleSpecification {
+    const credits = Object.values(streets.sources).flatMap((source) =>
+      'attribution' in source ? source.attribution : [],
+    );
+    onCredit(credits.join(' · '));
+    const ride = RIDE_SOURCE_IDS.map((id) => [id, { type: 'geojson', data: sources[id] }] as const);
+    const layers = [...streets.layers, ...rideLayers(colorMode())];
+    if (!drawn) drawFirst(layers).catch(fail);
+    return {
+      ...streets,
+      sources: { ...streets.sources, ...Object.fromEntries(ride) },
+      layers: drawn ? layers : layers.map(transparent),
+    };
+  }
+
   function loadStyle(): void {
     hasStyle = false;
-    map.setStyle(styleUrl(), { diff: false, validate: false });
+    map.setStyle(styleUrl(), { diff: false, validate: false, transformStyle: withRide });
   }
 
   function fail(): void {
@@ -119,22 +148,10 @@ export function createStreetMap(options: StreetMapOptions): StreetMap {
     void probe?.once('data', () => clearTimeout(deadline));
   }
 
-  map.on('style.load', () => {
-    hasStyle = true;
-    const credits = Object.values(map.getStyle().sources).flatMap((source) =>
-      'attribution' in source ? source.attribution : [],
-    );
-    onCredit(credits.join(' · '));
-    for (const id of RIDE_SOURCE_IDS) map.addSource(id, { type: 'geojson', data: sources[id] });
-    for (const layer of rideLayers(colorMode())) map.addLayer(layer);
-  });
+  map.on('style.load', () => (hasStyle = true));
   // Later errors are tiles out of reach, which leave a gap and no more.
   map.on('error', () => hasStyle || fail());
   map.on('webglcontextlost', fail);
-  map.on('load', () => {
-    drawn = true;
-    reportFrame();
-  });
   map.on('move', reportFrame);
   map.on('resize', alignWithStage);
   map.on('movestart', (event) => event.originalEvent && onPan());

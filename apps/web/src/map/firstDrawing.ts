@@ -3,7 +3,7 @@ import type { LayerSpecification, Map as GlMap } from 'maplibre-gl';
 type Kind = LayerSpecification['type'];
 
 /** Each turn draws the earlier ones again, so the slowest to draw comes last. */
-const TURNS: Kind[][] = [['background', 'circle', 'symbol'], ['fill'], ['line']];
+const TURNS: Kind[][] = [['background', 'circle'], ['symbol'], ['fill'], ['line']];
 const OPACITIES: Partial<Record<Kind, string[]>> = {
   background: ['background-opacity'],
   circle: ['circle-opacity', 'circle-stroke-opacity'],

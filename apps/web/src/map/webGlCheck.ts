@@ -9,7 +9,7 @@ function wakeGraphics(): Promise<unknown> {
   return new Promise((resolve) => {
     worker.onmessage = worker.onerror = resolve;
     // iOS ends a hidden page's workers without a word.
-    setTimeout(resolve, SECOND_MS);
+    setTimeout(resolve, 3 * SECOND_MS);
     worker.postMessage(null);
   }).then(() => worker.terminate());
 }

@@ -17,3 +17,11 @@ test("a time and its zone's name follow the clock change", () => {
     .map((at) => `${berlin.format(at, 'clock')} ${berlin.zoneName(at)}`);
   assert.deepEqual(written, ['19:00 CET', '20:00 CEST']);
 });
+
+test("a clock time is the locale's own short time, as in the app", () => {
+  const at = Date.parse('2027-03-27T01:04Z');
+  const written = ['en-IE', 'en-US'].map((locale) =>
+    createTimeFormat(locale, 'UTC').format(at, 'clock').replace(/\s/, ' '),
+  );
+  assert.deepEqual(written, ['01:04', '1:04 AM']);
+});

@@ -1,6 +1,6 @@
 import { DAY_MS, HOUR_MS, MINUTE_MS, SECOND_MS } from '@taillight/protocol';
 
-const CLOCK = { hour: 'numeric', minute: '2-digit' } as const;
+const CLOCK = { hour: 'numeric', minute: 'numeric' } as const;
 const STYLES = {
   clock: CLOCK,
   dayAndClock: { weekday: 'short', day: 'numeric', month: 'short', ...CLOCK },

@@ -35,7 +35,7 @@ test('servers that start at once apply each migration once', async () => {
   );
 });
 
-test('a live ride that version 1.0 stored opens whole after the upgrade', async (t) => {
+test('a live ride stored under migration 0005 opens whole after the upgrade', async (t) => {
   const { url, drop } = await createTestDatabase();
   const old = openDatabase(url);
   t.after(() => old.close().then(drop));

@@ -36,7 +36,7 @@ export function startRide(
   return changeOwnRide(context, leaderId, id, async (tx, ride, now) => {
     if (ride.status === 'live') {
       if (ride.sharingSessionId === sessionId) return ride;
-      // A ride that version 1.0 started names no phone.
+      // A ride started before migration 0006 names no phone.
       if (!takeOver && ride.sharingSessionId) throw new Refusal('shared_elsewhere');
       return recordTakeover(tx, id, sessionId, now);
     }

@@ -40,7 +40,7 @@ export const draftSchema = z.object({
   /** True until a first save has finished, though the server may have part of the ride. */
   isNew: z.boolean(),
   values: formValuesSchema,
-  /** The ride that `values` are an edit of. Null for a new ride, and in a draft of version 1.0. */
+  /** The ride that `values` are an edit of. Null for a new ride, and in a draft stored without one. */
   base: formValuesSchema.nullable().default(null),
   /** The fields that an unfinished save may have changed on the server. */
   sent: z.array(formValuesSchema.keyof()).default([]),

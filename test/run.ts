@@ -98,13 +98,12 @@ async function runSuites(reports) {
   const files = findNodeTests();
   const inBrowser = files.filter((file) => file.startsWith('test/browser/'));
   const others = files.filter((file) => !inBrowser.includes(file));
-  return [
-    await runNodeTests(others, join(reports, 'node.json')),
-    (await appExported)
-      ? await runNodeTests(inBrowser, join(reports, 'browser.json'))
-      : tally(false, {}),
-    await jest,
-  ];
+  const withoutBrowser = await runNodeTests(others, join(reports, 'node.json'));
+  if (!(await appExported)) {
+    await jest;
+    throw new StartupError('The browser version of the app did not build: see the errors above.');
+  }
+  return [withoutBrowser, await runNodeTests(inBrowser, join(reports, 'browser.json')), await jest];
 }
 
 async function runAll() {
@@ -115,6 +114,7 @@ async function runAll() {
   const results = await runSuites(reports).finally(async () => {
     rmSync(reports, { recursive: true });
     for (const name of await listDatabases(databasePrefix)) await dropDatabase(name);
+    if (interrupted) throw new StartupError('Stopped before all the tests had run.');
   });
 
   const [passed, failed, skipped] = ['passed', 'failed', 'skipped'].map((kind) =>

@@ -25,7 +25,7 @@ export async function centreOf(locator: Locator) {
 }
 
 /** The parts of the follower page, found as a screen reader would find them. */
-export function followerPage(page: Page) {
+function followerPage(page: Page) {
   const picture = (name: string | RegExp) => page.getByRole('img', { name, exact: true });
   const leader = picture(/^Leader/);
   return {

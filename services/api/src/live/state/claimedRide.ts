@@ -4,7 +4,7 @@ import type { PhoneClaim, RideClaim } from '../liveRides.ts';
 import type { RideCache } from './rideCache.ts';
 import type { RideState } from './rideState.ts';
 
-export async function findClaimedRide(
+async function findClaimedRide(
   cache: RideCache,
   { leaderId, rideId }: RideClaim,
 ): Promise<RideState> {

@@ -1,3 +1,4 @@
+import { creditHtml } from '@taillight/theme/mapCredit';
 import { z } from 'zod';
 
 const styleSchema = z.object({
@@ -6,7 +7,5 @@ const styleSchema = z.object({
 
 /** What a MapLibre style credits, as plain text: a style writes it in HTML. */
 export function creditOf(style: unknown): string {
-  return Object.values(styleSchema.parse(style).sources)
-    .flatMap(({ attribution }) => attribution?.replace(/<[^>]*>/g, '') ?? [])
-    .join(' · ');
+  return creditHtml(styleSchema.parse(style).sources).replace(/<[^>]*>/g, '');
 }

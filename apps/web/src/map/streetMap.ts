@@ -1,6 +1,7 @@
 import type { LatLng } from '@taillight/geo/distance';
 import type { Route } from '@taillight/geo/route';
 import { SECOND_MS } from '@taillight/protocol';
+import { creditHtml } from '@taillight/theme/mapCredit';
 import { RIDE_SOURCE_IDS, rideLayers, rideSources, toLngLat } from '@taillight/theme/rideLayers';
 import {
   type GeoJSONSource,
@@ -116,10 +117,7 @@ export function createStreetMap(options: StreetMapOptions): StreetMap {
 
   /** Added to a loaded style, each source and layer would be validated, which is slow. */
   function withRide(_previous: unknown, streets: StyleSpecification): StyleSpecification {
-    const credits = Object.values(streets.sources).flatMap((source) =>
-      'attribution' in source ? source.attribution : [],
-    );
-    onCredit(credits.join(' · '));
+    onCredit(creditHtml(streets.sources));
     const ride = RIDE_SOURCE_IDS.map((id) => [id, { type: 'geojson', data: sources[id] }] as const);
     const layers = [...streets.layers, ...rideLayers(colorMode())];
     if (!drawn) drawFirst(layers).catch(fail);

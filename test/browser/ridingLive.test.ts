@@ -95,6 +95,7 @@ test('banners leave a small phone its map, and name a location setting that was 
   await phone.rideFor(2 * MINUTE_MS);
   await phone.set({ inBackground: false });
   await phone.shows('Location services are off');
+  await phone.shows('A made-up town');
   const banners = phone.page.getByRole('status');
   await expect(banners).toHaveCount(2);
   const { y, height } = await banners.last().boundingBox();

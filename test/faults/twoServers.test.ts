@@ -15,13 +15,7 @@ const RACE_ROUNDS = 8;
 
 const database = await createTestDatabase();
 const clock = createRunningClock();
-const networkClock = createRunningClock();
-const options = {
-  clock,
-  networkClock,
-  databaseUrl: database.url,
-  env: { PUBLIC_URL: 'http://127.0.0.1' },
-};
+const options = { clock, databaseUrl: database.url, env: { PUBLIC_URL: 'http://127.0.0.1' } };
 const [east, west] = await Promise.all([startTestServer(options), startTestServer(options)]);
 after(async () => {
   await Promise.all([east.close(), west.close()]);
@@ -126,15 +120,12 @@ test("the count is of both servers' followers", async () => {
   const ride = await leader.startRide();
   const socket = await leadRide(east, ride, leader);
   const followers = await Promise.all([east, west, west].map((server) => followRide(server, ride)));
-  const allHear = (expected: number, listeners) =>
-    eventually(async () => {
-      await networkClock.advance(1000);
-      for (const one of listeners) assert.equal(one.all('presence').at(-1)?.count, expected);
-    });
-  await allHear(3, [socket, ...followers]);
+  await Promise.all(
+    [socket, ...followers].map((one) => one.next('presence', ({ count }) => count === 3)),
+  );
 
   await followers[2].close();
-  await allHear(2, [socket]);
+  assert.equal((await socket.next('presence')).count, 2);
 });
 
 test('of broadcasts sent at once through both servers, one passes the 5 s limit', async () => {

@@ -14,6 +14,6 @@ test('the backlog is counted, and a full queue says what it does', () => {
 });
 
 test('an interruption is at least a minute long', () => {
-  assert.match(describeInterruption(20_000), / 1\smin$/);
-  assert.match(describeInterruption(370_000), / 6\smin$/);
+  assert.match(describeInterruption(20_000), / 1\u00a0min$/);
+  assert.match(describeInterruption(370_000), / 6\u00a0min$/);
 });
